@@ -58,3 +58,28 @@ test('a runner takes a seat, climbs live, is promoted once and finds it in the h
   await expect(text(page, /Spark · Place 1\sof\s3/)).toBeVisible();
   await expectAccessibleInBothThemes(page);
 });
+
+test('a result dismissed without the server stays dismissed after a restart', async ({
+  page,
+  world,
+}) => {
+  const ana = await world.signUp('Ana');
+  await ana.run({ distanceM: 3000 });
+  await world.setClock('2027-03-11T09:00:00+01:00');
+  const unseen = async () =>
+    (await ana.api.getLeagues({ query: { period: 'day' } })).leagues[0].unseenResult;
+  await signIn(page, ana);
+  await openTab(page, 'Leagues');
+  await page.route('**/leagues/**/seen', (route) => route.abort());
+  await button(page, 'Continue').click();
+  await expect(button(page, 'Continue')).toBeHidden();
+  // The cache is saved at most once a second.
+  await page.waitForTimeout(2500);
+  expect(await unseen()).not.toBeNull();
+
+  await page.unrouteAll();
+  await page.reload();
+  await openTab(page, 'Leagues');
+  await expect.poll(unseen).toBeNull();
+  await expect(button(page, 'Continue')).toBeHidden();
+});

@@ -1,10 +1,8 @@
-import { useMutation, useMutationState } from '@tanstack/react-query';
 import { PERIODS, type League, type LeagueResult } from '@tracker/contract';
 import { divisionAfter, OUTCOMES } from '@tracker/core/league';
 import { useEffect, type ReactNode } from 'react';
 import { useTranslation } from 'react-i18next';
 import { Animated, StyleSheet } from 'react-native';
-import { api, queryClient } from '../../data';
 import { useFormat } from '../../i18n';
 import { haptics } from '../../platform/haptics';
 import {
@@ -29,10 +27,9 @@ import {
 import { BadgeRays } from './badge-rays';
 import { DivisionBadge, useDivisionName } from './division-badge';
 import { OUTCOME_LOOK } from './outcome-look';
-import { LEAGUES_KEY } from './queries';
 import { ResultRow, usePeriodName } from './result-row';
+import { useUnseenResults } from './unseen-results';
 
-const MARK_SEEN_KEY = ['mark-league-result-seen'];
 const BADGE_ENTRANCE_MS = 600;
 
 /** Good news first, and of equal news the longer period's. */
@@ -46,31 +43,10 @@ function byImportance(a: LeagueResult, b: LeagueResult): number {
 /** Covers the screen with the results that the runner hasn't seen, once. */
 export function NewResults({ leagues }: { leagues: League[] }): ReactNode {
   const { t } = useTranslation(['leagues', 'common']);
-  const markSeen = useMutation({
-    mutationKey: MARK_SEEN_KEY,
-    mutationFn: ({ period, firstDay }: LeagueResult) =>
-      api.markLeagueResultSeen({ body: { period, firstDay } }),
-    // Offline, it waits for the network. Meanwhile its presence hides the result.
-    networkMode: 'online',
-    retry: 3,
-    onSuccess: () => queryClient.invalidateQueries({ queryKey: LEAGUES_KEY }),
-    gcTime: Infinity,
-  });
-  const dismissed = useMutationState({
-    filters: { mutationKey: MARK_SEEN_KEY },
-    select: (mutation) => mutation.state.variables as LeagueResult,
-  });
-  const results = leagues
-    .flatMap((league) => league.unseenResult ?? [])
-    .filter(
-      ({ period, firstDay }) =>
-        !dismissed.some((each) => each.period === period && each.firstDay === firstDay),
-    )
-    .sort(byImportance);
-  const [first, ...others] = results;
+  const { results, dismiss } = useUnseenResults(leagues);
+  const [first, ...others] = results.sort(byImportance);
   if (!first) return null;
 
-  const dismiss = (): void => results.forEach((result) => markSeen.mutate(result));
   return (
     <Overlay label={t('result.title')} onClose={dismiss}>
       <Screen
