@@ -9,7 +9,7 @@ interface Callers {
   public: { clientAddress: string; acceptLanguage: string };
   test: unknown;
   account: { caller: Caller };
-  runner: { caller: RunnerCaller };
+  runner: { caller: RunnerCaller; clientAddress: string };
 }
 
 /** What a route's handler is given: checked input, and who asks. */

@@ -1,5 +1,6 @@
 import { createHmac } from 'node:crypto';
 import { ApiError } from '@tracker/contract';
+import ipaddr from 'ipaddr.js';
 import { sql } from 'kysely';
 import type { Context } from './context';
 import { after } from './durations';
@@ -24,6 +25,12 @@ export class RateLimitError extends ApiError {
 /** Stands for an address or a code in the database, and is useless without the secret. */
 export function keyedHash({ secret }: Context, ...parts: string[]): string {
   return createHmac('sha256', secret).update(JSON.stringify(parts)).digest('base64url');
+}
+
+/** One IPv6 customer has a whole /64 to choose from. Some proxies append the port to IPv4. */
+export function clientOf(ip: string): string {
+  if (!ipaddr.isValid(ip)) return ip.replace(/:\d+$/, '');
+  return ipaddr.process(ip).toByteArray().slice(0, 8).join('.');
 }
 
 /** Counts one use by `who` across all processes, and throws past the limit. Not for transactions. */

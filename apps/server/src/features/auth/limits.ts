@@ -1,7 +1,6 @@
-import ipaddr from 'ipaddr.js';
 import type { Context } from '../../context';
 import { DAY_MS, MINUTE_MS } from '../../durations';
-import { spend, type RateLimit } from '../../rate-limit';
+import { clientOf, spend, type RateLimit } from '../../rate-limit';
 
 const windowMs = 10 * MINUTE_MS;
 
@@ -21,10 +20,4 @@ export async function limitSending(context: Context, email: string, ip: string):
 
 export function limitVerifying(context: Context, ip: string): Promise<void> {
   return spend(context, TRIES_PER_CLIENT, clientOf(ip));
-}
-
-/** One IPv6 customer has a whole /64 to choose from. Some proxies append the port to IPv4. */
-function clientOf(ip: string): string {
-  if (!ipaddr.isValid(ip)) return ip.replace(/:\d+$/, '');
-  return ipaddr.process(ip).toByteArray().slice(0, 8).join('.');
 }

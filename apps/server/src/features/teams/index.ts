@@ -1,8 +1,7 @@
 import type { Context } from '../../context';
-import { DAY_MS, MINUTE_MS } from '../../durations';
 import type { Feature } from '../../feature';
-import { spend, type RateLimit } from '../../rate-limit';
 import { disbandTeam, handOver, removeMember, replaceInviteCode, updateTeam } from './captaincy';
+import { limitGuessing } from './invite-codes';
 import { createTeam, joinTeam, leaveTeam } from './membership';
 import { listDemoTeams, previewInvite, readTeam } from './read-team';
 import { findTeamOf, noTeam } from './roster';
@@ -12,16 +11,7 @@ export { disbandByOperator, renameTeam } from './operator';
 export { findTeamOf, withdrawFromTeams } from './roster';
 export { teamFacts, teamsRunEffect } from './shares';
 
-const CODE_LIMITS: RateLimit[] = [
-  { what: 'invite codes', max: 10, windowMs: 10 * MINUTE_MS },
-  { what: 'invite codes', max: 40, windowMs: DAY_MS },
-];
-
 export function teamsFeature(context: Context): Feature {
-  async function spendGuess(runnerId: string): Promise<void> {
-    for (const limit of CODE_LIMITS) await spend(context, limit, runnerId);
-  }
-
   return {
     handlers: {
       async getTeam({ query, caller }) {
@@ -32,12 +22,12 @@ export function teamsFeature(context: Context): Feature {
       async createTeam({ body, caller }) {
         return readTeam(context, caller.runner, await createTeam(context, caller.id, body));
       },
-      async previewInvite({ body, caller }) {
-        await spendGuess(caller.id);
+      async previewInvite({ body, caller, clientAddress }) {
+        await limitGuessing(context, caller.id, clientAddress);
         return previewInvite(context, body.inviteCode);
       },
-      async joinTeam({ body, caller }) {
-        await spendGuess(caller.id);
+      async joinTeam({ body, caller, clientAddress }) {
+        await limitGuessing(context, caller.id, clientAddress);
         return readTeam(
           context,
           caller.runner,

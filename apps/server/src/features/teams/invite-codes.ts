@@ -1,9 +1,23 @@
 import { randomInt } from 'node:crypto';
 import { INVITE_CODE_LENGTH } from '@tracker/contract';
+import type { Context } from '../../context';
 import type { Tx } from '../../db';
+import { DAY_MS, MINUTE_MS } from '../../durations';
+import { clientOf, spend, type RateLimit } from '../../rate-limit';
 
 /** Without 0, O, 1, I and L, and without B, S, V and Z, which pass for 8, 5, U and 2. */
 const ALPHABET = '23456789ACDEFGHJKMNPQRTUWXY';
+
+const TRIES_PER_RUNNER: RateLimit[] = [
+  { what: 'invite codes', max: 10, windowMs: 10 * MINUTE_MS },
+  { what: 'invite codes', max: 40, windowMs: DAY_MS },
+];
+/** Accounts are free, so a network has a limit too: 200 runners' preview and join. */
+const TRIES_PER_CLIENT: RateLimit = {
+  what: 'invite codes from this network',
+  max: 400,
+  windowMs: DAY_MS,
+};
 
 function randomCode(): string {
   return Array.from(
@@ -20,4 +34,9 @@ export async function freeInviteCode(trx: Tx): Promise<string> {
     .where('invite_code', '=', code)
     .executeTakeFirst();
   return holder ? freeInviteCode(trx) : code;
+}
+
+export async function limitGuessing(context: Context, runnerId: string, ip: string): Promise<void> {
+  for (const limit of TRIES_PER_RUNNER) await spend(context, limit, runnerId);
+  await spend(context, TRIES_PER_CLIENT, clientOf(ip));
 }

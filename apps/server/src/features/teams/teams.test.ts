@@ -218,3 +218,16 @@ test('guessing codes is limited, for previews and joins together', async () => {
   );
   await (await server.signUp()).api.joinTeam({ body: { inviteCode } });
 });
+
+test('new accounts on the same network buy no more guesses', async () => {
+  const server = await startTestServer({ TEST_CONTROLS: '0' });
+  const answers: Record<string, number> = {};
+  for (let account = 0; account < 41; account++) {
+    const { api } = await server.signUp();
+    for (let guess = 0; guess < 10; guess++) {
+      const { code } = await api.previewInvite({ body: { inviteCode: '000000' } }).catch((e) => e);
+      answers[code] = (answers[code] ?? 0) + 1;
+    }
+  }
+  expect(answers).toEqual({ unknown_invite_code: 400, rate_limited: 10 });
+});
