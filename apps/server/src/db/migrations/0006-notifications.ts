@@ -26,19 +26,28 @@ export async function up(db: Kysely<unknown>): Promise<void> {
     create trigger keep_inbox after insert or update of city_id, city_alerts, suspended
       on runners for each row when (not new.demo) execute function keep_inbox();
 
-    create table inbox_items (
-      id bigint generated always as identity,
+    -- An inbox shows alerts and league results in this one order.
+    create sequence inbox_order;
+
+    create table inbox_alerts (
+      id bigint not null default nextval('inbox_order'),
       runner_id uuid not null references inboxes on delete cascade,
       message jsonb not null,
       named_runner_id uuid references runners on delete set null,
       created_at timestamptz not null,
-      expires_at timestamptz not null,
-      unsent boolean not null,
       primary key (runner_id, id)
     );
-    create index on inbox_items (named_runner_id) where named_runner_id is not null;
-    create index on inbox_items (expires_at);
-    create index on inbox_items (id) where unsent;
+    create index on inbox_alerts (named_runner_id) where named_runner_id is not null;
+    create index on inbox_alerts (created_at);
+
+    create table league_notices (
+      league_id bigint primary key references leagues on delete cascade,
+      id bigint not null default nextval('inbox_order'),
+      created_at timestamptz not null,
+      unsent boolean not null default true
+    );
+    create index on league_notices (created_at);
+    create index on league_notices (id) where unsent;
 
     create table run_starts (
       runner_id uuid not null references runners on delete cascade,

@@ -97,22 +97,18 @@ CREATE TABLE public.deleted_runs (
     id uuid NOT NULL,
     runner_id uuid NOT NULL
 );
-CREATE TABLE public.inbox_items (
-    id bigint NOT NULL,
-    runner_id uuid NOT NULL,
-    message jsonb NOT NULL,
-    named_runner_id uuid,
-    created_at timestamp with time zone NOT NULL,
-    expires_at timestamp with time zone NOT NULL,
-    unsent boolean NOT NULL
-);
-ALTER TABLE public.inbox_items ALTER COLUMN id ADD GENERATED ALWAYS AS IDENTITY (
-    SEQUENCE NAME public.inbox_items_id_seq
+CREATE SEQUENCE public.inbox_order
     START WITH 1
     INCREMENT BY 1
     NO MINVALUE
     NO MAXVALUE
-    CACHE 1
+    CACHE 1;
+CREATE TABLE public.inbox_alerts (
+    id bigint DEFAULT nextval('public.inbox_order'::regclass) NOT NULL,
+    runner_id uuid NOT NULL,
+    message jsonb NOT NULL,
+    named_runner_id uuid,
+    created_at timestamp with time zone NOT NULL
 );
 CREATE TABLE public.inboxes (
     runner_id uuid NOT NULL,
@@ -147,9 +143,18 @@ CREATE TABLE public.league_entries (
     "position" smallint,
     group_size smallint,
     outcome text,
+    promoted boolean GENERATED ALWAYS AS ((NOT (outcome IS DISTINCT FROM 'promoted'::text))) STORED,
+    won boolean DEFAULT false NOT NULL,
     seen boolean DEFAULT false NOT NULL,
     CONSTRAINT league_entries_check CHECK (((league_id IS NULL) = (seat IS NULL))),
     CONSTRAINT thirty_seats CHECK (((seat >= 1) AND (seat <= 30)))
+)
+WITH (fillfactor='80');
+CREATE TABLE public.league_notices (
+    league_id bigint NOT NULL,
+    id bigint DEFAULT nextval('public.inbox_order'::regclass) NOT NULL,
+    created_at timestamp with time zone NOT NULL,
+    unsent boolean DEFAULT true NOT NULL
 );
 CREATE TABLE public.leagues (
     id bigint NOT NULL,
@@ -423,53 +428,54 @@ CREATE TABLE public.totals (
     international_board text COLLATE pg_catalog."C"
 );
 INSERT INTO public.accounts VALUES
-	('d8bf37a5-d33a-48d9-a0de-f339572b37ed', '9aafe0d7-a4ae-4abf-8b81-9ff41c328b80@example.org', '2027-03-03 12:00:00.083+00'),
-	('2fa1021a-4fe1-49ef-888e-893ab8531ec6', '70f30a13-dddb-4f31-9f5e-d487ff9f7fbb@example.org', '2027-03-03 12:00:00.249+00'),
-	('3dd59bdc-d518-4ccc-9589-4ed286bab259', 'a709fb8a-a96a-4e17-a538-b8daf1e59496@example.org', '2027-03-03 12:00:00.354+00');
+	('ac10614d-6c8a-41e2-8c7c-16a6d223f7e3', 'd85c13c6-9e54-49ad-9242-c664d2c97d85@example.org', '2027-03-03 12:00:00.044+00'),
+	('b1cb4a99-3d17-4d8d-8aac-37df4be8cc9f', '60842def-5f70-4b5d-aa9e-075bb95b2819@example.org', '2027-03-03 12:00:00.128+00'),
+	('d7a953fe-d923-4447-b149-f17deedf1cde', '7f8fbac1-8298-4c61-a914-5b2036f51371@example.org', '2027-03-03 12:00:00.164+00');
 INSERT INTO public.chase_targets VALUES
-	('b703a71b-c23e-44c6-a145-175c5da0c7b0', 'd8bf37a5-d33a-48d9-a0de-f339572b37ed', '2027-03-04 09:00:00+00', 1000, 360, 360, '1-3', true, true, '2027-03-04', '28079', 'ES.13.28'),
-	('aa020711-01c0-45da-b19b-81851df8a6a8', 'd8bf37a5-d33a-48d9-a0de-f339572b37ed', '2027-03-10 06:43:17+00', 5000, 1800, 360, '3-6', true, true, '2027-03-10', '28079', 'ES.13.28'),
-	('c497ab60-685e-433d-88e9-08b66c99393d', '2fa1021a-4fe1-49ef-888e-893ab8531ec6', '2027-03-10 10:00:00+00', 3000, 1080, 360, '3-6', true, true, '2027-03-10', '28079', 'ES.13.28'),
-	('d2076e3b-aa84-441d-b3b6-f72586be1b39', '3dd59bdc-d518-4ccc-9589-4ed286bab259', '2027-03-10 12:00:00+00', 2000, 720, 360, '1-3', true, true, '2027-03-10', '28079', 'ES.13.28');
+	('f7810862-3eb9-42fd-82b1-d65b5911d013', 'ac10614d-6c8a-41e2-8c7c-16a6d223f7e3', '2027-03-04 09:00:00+00', 1000, 360, 360, '1-3', true, true, '2027-03-04', '28079', 'ES.13.28'),
+	('b301436a-26e6-43f2-8e96-54e930504d1d', 'ac10614d-6c8a-41e2-8c7c-16a6d223f7e3', '2027-03-10 06:43:17+00', 5000, 1800, 360, '3-6', true, true, '2027-03-10', '28079', 'ES.13.28'),
+	('95333c55-5510-4715-bd31-575e64e1bbb3', 'b1cb4a99-3d17-4d8d-8aac-37df4be8cc9f', '2027-03-10 10:00:00+00', 3000, 1080, 360, '3-6', true, true, '2027-03-10', '28079', 'ES.13.28'),
+	('bdb79df1-77c9-444f-9f04-c87a3b864c64', 'd7a953fe-d923-4447-b149-f17deedf1cde', '2027-03-10 12:00:00+00', 2000, 720, 360, '1-3', true, true, '2027-03-10', '28079', 'ES.13.28');
 INSERT INTO public.city_weeks VALUES
 	('28079/rw2027-03-01', '2027-03-07 23:00:00+00', true),
 	('28079/rw2027-03-08', '2027-03-14 23:00:00+00', false);
-INSERT INTO public.inbox_items OVERRIDING SYSTEM VALUE VALUES
-	(1, 'd8bf37a5-d33a-48d9-a0de-f339572b37ed', '{"type": "league_result", "period": "day", "outcome": "stayed", "position": 1, "newDivision": 1}', NULL, '2027-03-10 15:00:00.008+00', '2027-06-08 15:00:00.008+00', false),
-	(2, 'd8bf37a5-d33a-48d9-a0de-f339572b37ed', '{"type": "league_result", "period": "week", "outcome": "stayed", "position": 1, "newDivision": 1}', NULL, '2027-03-10 15:00:00.008+00', '2027-06-08 15:00:00.008+00', false),
-	(3, '2fa1021a-4fe1-49ef-888e-893ab8531ec6', '{"type": "city_run_started", "cityId": "28079", "cityName": "Madrid"}', 'd8bf37a5-d33a-48d9-a0de-f339572b37ed', '2027-03-10 15:00:00.054+00', '2027-03-17 15:00:00.054+00', false),
-	(4, '3dd59bdc-d518-4ccc-9589-4ed286bab259', '{"type": "city_run_started", "cityId": "28079", "cityName": "Madrid"}', 'd8bf37a5-d33a-48d9-a0de-f339572b37ed', '2027-03-10 15:00:00.054+00', '2027-03-17 15:00:00.054+00', false),
-	(5, 'd8bf37a5-d33a-48d9-a0de-f339572b37ed', '{"type": "city_run_started", "cityId": "28079", "cityName": "Madrid"}', NULL, '2027-03-10 15:00:00.659+00', '2027-03-17 15:00:00.659+00', false),
-	(6, '2fa1021a-4fe1-49ef-888e-893ab8531ec6', '{"type": "city_run_started", "cityId": "28079", "cityName": "Madrid"}', NULL, '2027-03-10 15:00:00.659+00', '2027-03-17 15:00:00.659+00', false);
+INSERT INTO public.inbox_alerts VALUES
+	(3, 'b1cb4a99-3d17-4d8d-8aac-37df4be8cc9f', '{"type": "city_run_started", "cityId": "28079", "cityName": "Madrid"}', 'ac10614d-6c8a-41e2-8c7c-16a6d223f7e3', '2027-03-10 15:00:00.037+00'),
+	(4, 'd7a953fe-d923-4447-b149-f17deedf1cde', '{"type": "city_run_started", "cityId": "28079", "cityName": "Madrid"}', 'ac10614d-6c8a-41e2-8c7c-16a6d223f7e3', '2027-03-10 15:00:00.037+00'),
+	(5, 'ac10614d-6c8a-41e2-8c7c-16a6d223f7e3', '{"type": "city_run_started", "cityId": "28079", "cityName": "Madrid"}', NULL, '2027-03-10 15:00:00.219+00'),
+	(6, 'b1cb4a99-3d17-4d8d-8aac-37df4be8cc9f', '{"type": "city_run_started", "cityId": "28079", "cityName": "Madrid"}', NULL, '2027-03-10 15:00:00.219+00');
 INSERT INTO public.inboxes VALUES
-	('3dd59bdc-d518-4ccc-9589-4ed286bab259', '28079', '2027-03-10', 1, '1970-01-01', 0),
-	('d8bf37a5-d33a-48d9-a0de-f339572b37ed', '28079', '2027-03-10', 1, '1970-01-01', 0),
-	('2fa1021a-4fe1-49ef-888e-893ab8531ec6', '28079', '2027-03-10', 2, '1970-01-01', 0);
+	('d7a953fe-d923-4447-b149-f17deedf1cde', '28079', '2027-03-10', 1, '1970-01-01', 0),
+	('ac10614d-6c8a-41e2-8c7c-16a6d223f7e3', '28079', '2027-03-10', 1, '1970-01-01', 0),
+	('b1cb4a99-3d17-4d8d-8aac-37df4be8cc9f', '28079', '2027-03-10', 2, '1970-01-01', 0);
 INSERT INTO public.kysely_migration VALUES
-	('0001-accounts', '2027-01-06T06:59:57.085Z'),
-	('0002-runs', '2027-01-06T06:59:57.108Z'),
-	('0003-teams', '2027-01-06T06:59:57.116Z'),
-	('0004-leagues', '2027-01-06T06:59:57.125Z'),
-	('0005-chase', '2027-01-06T06:59:57.130Z'),
-	('0006-notifications', '2027-01-06T06:59:57.144Z'),
-	('0007-moderation', '2027-01-06T06:59:57.152Z');
+	('0001-accounts', '2027-01-06T08:57:18.056Z'),
+	('0002-runs', '2027-01-06T08:57:18.088Z'),
+	('0003-teams', '2027-01-06T08:57:18.099Z'),
+	('0004-leagues', '2027-01-06T08:57:18.110Z'),
+	('0005-chase', '2027-01-06T08:57:18.117Z'),
+	('0006-notifications', '2027-01-06T08:57:18.135Z'),
+	('0007-moderation', '2027-01-06T08:57:18.148Z');
 INSERT INTO public.kysely_migration_lock VALUES
 	('migration_lock', 0);
 INSERT INTO public.league_entries VALUES
-	('d8bf37a5-d33a-48d9-a0de-f339572b37ed', 'day', '2027-03-04', '28079', '2027-03-04 02:00:00+00', '2027-03-05 02:00:00+00', 1000, '2027-03-04 09:06:00+00', 1, 1, 1, 1, 1, 1, 'stayed', false),
-	('d8bf37a5-d33a-48d9-a0de-f339572b37ed', 'week', '2027-03-01', '28079', '2027-03-01 02:00:00+00', '2027-03-08 02:00:00+00', 1000, '2027-03-04 09:06:00+00', 1, 2, 1, 1, 1, 1, 'stayed', false),
-	('d8bf37a5-d33a-48d9-a0de-f339572b37ed', 'month', '2027-03-01', '28079', '2027-03-01 02:00:00+00', '2027-04-01 01:00:00+00', 6000, '2027-03-10 07:13:17+00', 2, 3, 1, 1, NULL, NULL, NULL, false),
-	('d8bf37a5-d33a-48d9-a0de-f339572b37ed', 'year', '2027-01-01', '28079', '2027-01-01 02:00:00+00', '2028-01-01 02:00:00+00', 6000, '2027-03-10 07:13:17+00', 2, 4, 1, 1, NULL, NULL, NULL, false),
-	('d8bf37a5-d33a-48d9-a0de-f339572b37ed', 'day', '2027-03-10', '28079', '2027-03-10 02:00:00+00', '2027-03-11 02:00:00+00', 5000, '2027-03-10 07:13:17+00', 2, 5, 1, 1, NULL, NULL, NULL, false),
-	('d8bf37a5-d33a-48d9-a0de-f339572b37ed', 'week', '2027-03-08', '28079', '2027-03-08 02:00:00+00', '2027-03-15 02:00:00+00', 5000, '2027-03-10 07:13:17+00', 2, 6, 1, 1, NULL, NULL, NULL, false),
-	('2fa1021a-4fe1-49ef-888e-893ab8531ec6', 'day', '2027-03-10', '28079', '2027-03-10 02:00:00+00', '2027-03-11 02:00:00+00', 3000, '2027-03-10 10:18:00+00', 3, 5, 2, 1, NULL, NULL, NULL, false),
-	('2fa1021a-4fe1-49ef-888e-893ab8531ec6', 'week', '2027-03-08', '28079', '2027-03-08 02:00:00+00', '2027-03-15 02:00:00+00', 3000, '2027-03-10 10:18:00+00', 3, 6, 2, 1, NULL, NULL, NULL, false),
-	('2fa1021a-4fe1-49ef-888e-893ab8531ec6', 'month', '2027-03-01', '28079', '2027-03-01 02:00:00+00', '2027-04-01 01:00:00+00', 3000, '2027-03-10 10:18:00+00', 3, 3, 2, 1, NULL, NULL, NULL, false),
-	('2fa1021a-4fe1-49ef-888e-893ab8531ec6', 'year', '2027-01-01', '28079', '2027-01-01 02:00:00+00', '2028-01-01 02:00:00+00', 3000, '2027-03-10 10:18:00+00', 3, 4, 2, 1, NULL, NULL, NULL, false),
-	('3dd59bdc-d518-4ccc-9589-4ed286bab259', 'day', '2027-03-10', '28079', '2027-03-10 02:00:00+00', '2027-03-11 02:00:00+00', 2000, '2027-03-10 12:12:00+00', 4, 5, 3, 1, NULL, NULL, NULL, false),
-	('3dd59bdc-d518-4ccc-9589-4ed286bab259', 'week', '2027-03-08', '28079', '2027-03-08 02:00:00+00', '2027-03-15 02:00:00+00', 2000, '2027-03-10 12:12:00+00', 4, 6, 3, 1, NULL, NULL, NULL, false),
-	('3dd59bdc-d518-4ccc-9589-4ed286bab259', 'month', '2027-03-01', '28079', '2027-03-01 02:00:00+00', '2027-04-01 01:00:00+00', 2000, '2027-03-10 12:12:00+00', 4, 3, 3, 1, NULL, NULL, NULL, false),
-	('3dd59bdc-d518-4ccc-9589-4ed286bab259', 'year', '2027-01-01', '28079', '2027-01-01 02:00:00+00', '2028-01-01 02:00:00+00', 2000, '2027-03-10 12:12:00+00', 4, 4, 3, 1, NULL, NULL, NULL, false);
+	('ac10614d-6c8a-41e2-8c7c-16a6d223f7e3', 'day', '2027-03-04', '28079', '2027-03-04 02:00:00+00', '2027-03-05 02:00:00+00', 1000, '2027-03-04 09:06:00+00', 1, 1, 1, 1, 1, 1, 'stayed', DEFAULT, false, false),
+	('ac10614d-6c8a-41e2-8c7c-16a6d223f7e3', 'week', '2027-03-01', '28079', '2027-03-01 02:00:00+00', '2027-03-08 02:00:00+00', 1000, '2027-03-04 09:06:00+00', 1, 2, 1, 1, 1, 1, 'stayed', DEFAULT, false, false),
+	('ac10614d-6c8a-41e2-8c7c-16a6d223f7e3', 'month', '2027-03-01', '28079', '2027-03-01 02:00:00+00', '2027-04-01 01:00:00+00', 6000, '2027-03-10 07:13:17+00', 2, 3, 1, 1, NULL, NULL, NULL, DEFAULT, false, false),
+	('ac10614d-6c8a-41e2-8c7c-16a6d223f7e3', 'year', '2027-01-01', '28079', '2027-01-01 02:00:00+00', '2028-01-01 02:00:00+00', 6000, '2027-03-10 07:13:17+00', 2, 4, 1, 1, NULL, NULL, NULL, DEFAULT, false, false),
+	('ac10614d-6c8a-41e2-8c7c-16a6d223f7e3', 'day', '2027-03-10', '28079', '2027-03-10 02:00:00+00', '2027-03-11 02:00:00+00', 5000, '2027-03-10 07:13:17+00', 2, 5, 1, 1, NULL, NULL, NULL, DEFAULT, false, false),
+	('ac10614d-6c8a-41e2-8c7c-16a6d223f7e3', 'week', '2027-03-08', '28079', '2027-03-08 02:00:00+00', '2027-03-15 02:00:00+00', 5000, '2027-03-10 07:13:17+00', 2, 6, 1, 1, NULL, NULL, NULL, DEFAULT, false, false),
+	('b1cb4a99-3d17-4d8d-8aac-37df4be8cc9f', 'day', '2027-03-10', '28079', '2027-03-10 02:00:00+00', '2027-03-11 02:00:00+00', 3000, '2027-03-10 10:18:00+00', 3, 5, 2, 1, NULL, NULL, NULL, DEFAULT, false, false),
+	('b1cb4a99-3d17-4d8d-8aac-37df4be8cc9f', 'week', '2027-03-08', '28079', '2027-03-08 02:00:00+00', '2027-03-15 02:00:00+00', 3000, '2027-03-10 10:18:00+00', 3, 6, 2, 1, NULL, NULL, NULL, DEFAULT, false, false),
+	('b1cb4a99-3d17-4d8d-8aac-37df4be8cc9f', 'month', '2027-03-01', '28079', '2027-03-01 02:00:00+00', '2027-04-01 01:00:00+00', 3000, '2027-03-10 10:18:00+00', 3, 3, 2, 1, NULL, NULL, NULL, DEFAULT, false, false),
+	('b1cb4a99-3d17-4d8d-8aac-37df4be8cc9f', 'year', '2027-01-01', '28079', '2027-01-01 02:00:00+00', '2028-01-01 02:00:00+00', 3000, '2027-03-10 10:18:00+00', 3, 4, 2, 1, NULL, NULL, NULL, DEFAULT, false, false),
+	('d7a953fe-d923-4447-b149-f17deedf1cde', 'day', '2027-03-10', '28079', '2027-03-10 02:00:00+00', '2027-03-11 02:00:00+00', 2000, '2027-03-10 12:12:00+00', 4, 5, 3, 1, NULL, NULL, NULL, DEFAULT, false, false),
+	('d7a953fe-d923-4447-b149-f17deedf1cde', 'week', '2027-03-08', '28079', '2027-03-08 02:00:00+00', '2027-03-15 02:00:00+00', 2000, '2027-03-10 12:12:00+00', 4, 6, 3, 1, NULL, NULL, NULL, DEFAULT, false, false),
+	('d7a953fe-d923-4447-b149-f17deedf1cde', 'month', '2027-03-01', '28079', '2027-03-01 02:00:00+00', '2027-04-01 01:00:00+00', 2000, '2027-03-10 12:12:00+00', 4, 3, 3, 1, NULL, NULL, NULL, DEFAULT, false, false),
+	('d7a953fe-d923-4447-b149-f17deedf1cde', 'year', '2027-01-01', '28079', '2027-01-01 02:00:00+00', '2028-01-01 02:00:00+00', 2000, '2027-03-10 12:12:00+00', 4, 4, 3, 1, NULL, NULL, NULL, DEFAULT, false, false);
+INSERT INTO public.league_notices VALUES
+	(1, 1, '2027-03-10 15:00:00.002+00', false),
+	(2, 2, '2027-03-10 15:00:00.002+00', false);
 INSERT INTO public.leagues OVERRIDING SYSTEM VALUE VALUES
 	(3, '28079', 'month', '2027-03-01', 1, 1, '2027-04-01 01:00:00+00', false),
 	(4, '28079', 'year', '2027-01-01', 1, 1, '2028-01-01 02:00:00+00', false),
@@ -478,20 +484,20 @@ INSERT INTO public.leagues OVERRIDING SYSTEM VALUE VALUES
 	(5, '28079', 'day', '2027-03-10', 1, 1, '2027-03-11 02:00:00+00', false),
 	(6, '28079', 'week', '2027-03-08', 1, 1, '2027-03-15 02:00:00+00', false);
 INSERT INTO public.progress VALUES
-	('d8bf37a5-d33a-48d9-a0de-f339572b37ed', 100, 0, 2, 6000, 2, 6000, 2160),
-	('2fa1021a-4fe1-49ef-888e-893ab8531ec6', 50, 0, 1, 3000, 1, 3000, 1080),
-	('3dd59bdc-d518-4ccc-9589-4ed286bab259', 40, 0, 1, 2000, 1, 2000, 720);
+	('ac10614d-6c8a-41e2-8c7c-16a6d223f7e3', 100, 0, 2, 6000, 2, 6000, 2160),
+	('b1cb4a99-3d17-4d8d-8aac-37df4be8cc9f', 50, 0, 1, 3000, 1, 3000, 1080),
+	('d7a953fe-d923-4447-b149-f17deedf1cde', 40, 0, 1, 2000, 1, 2000, 720);
 INSERT INTO public.push_log OVERRIDING SYSTEM VALUE VALUES
-	(1, 'd8bf37a5-d33a-48d9-a0de-f339572b37ed', NULL, '{"type": "league_result", "period": "day", "outcome": "stayed"}', 'Daily league', 'You finished in place 1 and keep your division.', true),
-	(2, 'd8bf37a5-d33a-48d9-a0de-f339572b37ed', NULL, '{"type": "league_result", "period": "week", "outcome": "stayed"}', 'Weekly league', 'You finished in place 1 and keep your division.', true),
-	(3, '2fa1021a-4fe1-49ef-888e-893ab8531ec6', 'd8bf37a5-d33a-48d9-a0de-f339572b37ed', '{"type": "city_run_started", "runId": "aa020711-01c0-45da-b19b-81851df8a6a8", "cityId": "28079", "runnerName": "Olivia"}', 'Madrid', 'Olivia has just started a run in Madrid', false),
-	(4, '3dd59bdc-d518-4ccc-9589-4ed286bab259', 'd8bf37a5-d33a-48d9-a0de-f339572b37ed', '{"type": "city_run_started", "runId": "aa020711-01c0-45da-b19b-81851df8a6a8", "cityId": "28079", "runnerName": "Olivia"}', 'Madrid', 'Olivia has just started a run in Madrid', false),
-	(5, 'd8bf37a5-d33a-48d9-a0de-f339572b37ed', NULL, '{"type": "city_run_started", "cityId": "28079"}', 'Madrid', 'A runner in Madrid has just started', false),
-	(6, '2fa1021a-4fe1-49ef-888e-893ab8531ec6', NULL, '{"type": "city_run_started", "cityId": "28079"}', 'Madrid', 'A runner in Madrid has just started', false);
+	(1, 'ac10614d-6c8a-41e2-8c7c-16a6d223f7e3', NULL, '{"type": "league_result", "period": "day", "outcome": "stayed"}', 'Daily league', 'You finished in place 1 and keep your division.', true),
+	(2, 'ac10614d-6c8a-41e2-8c7c-16a6d223f7e3', NULL, '{"type": "league_result", "period": "week", "outcome": "stayed"}', 'Weekly league', 'You finished in place 1 and keep your division.', true),
+	(3, 'b1cb4a99-3d17-4d8d-8aac-37df4be8cc9f', 'ac10614d-6c8a-41e2-8c7c-16a6d223f7e3', '{"type": "city_run_started", "runId": "b301436a-26e6-43f2-8e96-54e930504d1d", "cityId": "28079", "runnerName": "Olivia"}', 'Madrid', 'Olivia has just started a run in Madrid', false),
+	(4, 'd7a953fe-d923-4447-b149-f17deedf1cde', 'ac10614d-6c8a-41e2-8c7c-16a6d223f7e3', '{"type": "city_run_started", "runId": "b301436a-26e6-43f2-8e96-54e930504d1d", "cityId": "28079", "runnerName": "Olivia"}', 'Madrid', 'Olivia has just started a run in Madrid', false),
+	(5, 'ac10614d-6c8a-41e2-8c7c-16a6d223f7e3', NULL, '{"type": "city_run_started", "cityId": "28079"}', 'Madrid', 'A runner in Madrid has just started', false),
+	(6, 'b1cb4a99-3d17-4d8d-8aac-37df4be8cc9f', NULL, '{"type": "city_run_started", "cityId": "28079"}', 'Madrid', 'A runner in Madrid has just started', false);
 INSERT INTO public.push_tokens VALUES
-	('d8bf37a5-d33a-48d9-a0de-f339572b37ed', 'device-d8bf37a5-d33a-48d9-a0de-f339572b37ed', 'ios', false, 'bce9bd15-5736-48b3-b920-12232f75a440', '2027-03-04 12:00:00.089+00'),
-	('2fa1021a-4fe1-49ef-888e-893ab8531ec6', 'device-2fa1021a-4fe1-49ef-888e-893ab8531ec6', 'ios', false, '466f5aad-8eca-4a0a-b17b-95ffbe910559', '2027-03-04 12:00:00.114+00'),
-	('3dd59bdc-d518-4ccc-9589-4ed286bab259', 'device-3dd59bdc-d518-4ccc-9589-4ed286bab259', 'ios', false, '0c8af209-d1cf-4a6c-9e19-a7f10db37cc7', '2027-03-04 12:00:00.142+00');
+	('ac10614d-6c8a-41e2-8c7c-16a6d223f7e3', 'device-ac10614d-6c8a-41e2-8c7c-16a6d223f7e3', 'ios', false, '7922bbf3-93b2-460f-8f83-b8717d42de99', '2027-03-04 12:00:00.017+00'),
+	('b1cb4a99-3d17-4d8d-8aac-37df4be8cc9f', 'device-b1cb4a99-3d17-4d8d-8aac-37df4be8cc9f', 'ios', false, '0c5fb1b7-d1a8-4511-8583-7d4da32cdd03', '2027-03-04 12:00:00.026+00'),
+	('d7a953fe-d923-4447-b149-f17deedf1cde', 'device-d7a953fe-d923-4447-b149-f17deedf1cde', 'ios', false, '3ddb61c7-2c51-4652-8163-6b2a5bf787a9', '2027-03-04 12:00:00.034+00');
 INSERT INTO public.rank_counts VALUES
 	('28079/rd2027-03-04', 7, 7, 1, 1),
 	('ES.13.28/rw2027-03-01', 14, 0, 3, 1),
@@ -722,69 +728,69 @@ INSERT INTO public.rank_counts VALUES
 	('28079/rm2027-03-01', 7, 15, 301, 1),
 	('28079/ry2027-01-01', 7, 15, 302, 1);
 INSERT INTO public.run_details VALUES
-	('b703a71b-c23e-44c6-a145-175c5da0c7b0', 0, 0, '[360]', '[[40.4153,-3.6845],[40.4213,-3.6845],[40.42429,-3.6845]]', '[{"kind":"counted","points":[[40.4153,-3.6845],[40.4212955,-3.6845],[40.4242932,-3.6845]],"elapsedSeconds":[0,240,360]}]', '[[0,0],[360,1000]]', '{"id":"b703a71b-c23e-44c6-a145-175c5da0c7b0","status":"synced","rejection":null,"source":"recorded","statsOnly":null,"startedAt":"2027-03-04T09:00:00.000Z","distanceM":1000,"movingSeconds":360,"elapsedSeconds":360,"xpEarned":30,"chaseWon":null,"outline":[[40.4153,-3.6845],[40.4213,-3.6845],[40.42429,-3.6845]],"xpBefore":25,"xpAfter":80,"achievements":[{"code":"first_run","title":"Off the Line","xp":25}],"newRecords":["km1","longest"],"rankChanges":[{"level":"city","zoneName":"Madrid","before":null,"after":1},{"level":"province","zoneName":"Madrid","before":null,"after":1},{"level":"region","zoneName":"Comunidad de Madrid","before":null,"after":1},{"level":"country","zoneName":"Spain","before":null,"after":1}],"replacedRuns":0}'),
-	('aa020711-01c0-45da-b19b-81851df8a6a8', 0, 0, '[360,360,360,360,360]', '[[40.4153,-3.6845],[40.4213,-3.6845],[40.42729,-3.6845],[40.43329,-3.6845],[40.43928,-3.6845],[40.44528,-3.6845],[40.45127,-3.6845],[40.45727,-3.6845],[40.46027,-3.6845]]', '[{"kind":"counted","points":[[40.4153,-3.6845],[40.4212955,-3.6845],[40.4272909,-3.6845],[40.4332864,-3.6845],[40.4392819,-3.6845],[40.4452773,-3.6845],[40.4512728,-3.6845],[40.4572683,-3.6845],[40.460266,-3.6845]],"elapsedSeconds":[0,240,480,720,960,1200,1440,1680,1800]}]', '[[0,0],[1800,5000]]', '{"id":"aa020711-01c0-45da-b19b-81851df8a6a8","status":"synced","rejection":null,"source":"recorded","statsOnly":null,"startedAt":"2027-03-10T06:43:17.000Z","distanceM":5000,"movingSeconds":1800,"elapsedSeconds":1800,"xpEarned":70,"chaseWon":null,"outline":[[40.4153,-3.6845],[40.4213,-3.6845],[40.42729,-3.6845],[40.43329,-3.6845],[40.43928,-3.6845],[40.44528,-3.6845],[40.45127,-3.6845],[40.45727,-3.6845],[40.46027,-3.6845]],"xpBefore":80,"xpAfter":200,"achievements":[{"code":"run_5k","title":"High Five","xp":50}],"newRecords":["km5","longest"],"rankChanges":[{"level":"city","zoneName":"Madrid","before":null,"after":1},{"level":"province","zoneName":"Madrid","before":null,"after":1},{"level":"region","zoneName":"Comunidad de Madrid","before":null,"after":1},{"level":"country","zoneName":"Spain","before":null,"after":1}],"replacedRuns":0}'),
-	('c497ab60-685e-433d-88e9-08b66c99393d', 0, 0, '[360,360,360]', '[[40.4153,-3.6845],[40.4213,-3.6845],[40.42729,-3.6845],[40.43329,-3.6845],[40.43928,-3.6845],[40.44228,-3.6845]]', '[{"kind":"counted","points":[[40.4153,-3.6845],[40.4212955,-3.6845],[40.4272909,-3.6845],[40.4332864,-3.6845],[40.4392819,-3.6845],[40.4422796,-3.6845]],"elapsedSeconds":[0,240,480,720,960,1080]}]', '[[0,0],[1080,3000]]', '{"id":"c497ab60-685e-433d-88e9-08b66c99393d","status":"synced","rejection":null,"source":"recorded","statsOnly":null,"startedAt":"2027-03-10T10:00:00.000Z","distanceM":3000,"movingSeconds":1080,"elapsedSeconds":1080,"xpEarned":50,"chaseWon":null,"outline":[[40.4153,-3.6845],[40.4213,-3.6845],[40.42729,-3.6845],[40.43329,-3.6845],[40.43928,-3.6845],[40.44228,-3.6845]],"xpBefore":25,"xpAfter":100,"achievements":[{"code":"first_run","title":"Off the Line","xp":25}],"newRecords":["km1","longest"],"rankChanges":[{"level":"city","zoneName":"Madrid","before":null,"after":2},{"level":"province","zoneName":"Madrid","before":null,"after":2},{"level":"region","zoneName":"Comunidad de Madrid","before":null,"after":2},{"level":"country","zoneName":"Spain","before":null,"after":2}],"replacedRuns":0}'),
-	('d2076e3b-aa84-441d-b3b6-f72586be1b39', 0, 0, '[360,360]', '[[40.4153,-3.6845],[40.4213,-3.6845],[40.42729,-3.6845],[40.43329,-3.6845]]', '[{"kind":"counted","points":[[40.4153,-3.6845],[40.4212955,-3.6845],[40.4272909,-3.6845],[40.4332864,-3.6845]],"elapsedSeconds":[0,240,480,720]}]', '[[0,0],[720,2000]]', '{"id":"d2076e3b-aa84-441d-b3b6-f72586be1b39","status":"synced","rejection":null,"source":"recorded","statsOnly":null,"startedAt":"2027-03-10T12:00:00.000Z","distanceM":2000,"movingSeconds":720,"elapsedSeconds":720,"xpEarned":40,"chaseWon":false,"outline":[[40.4153,-3.6845],[40.4213,-3.6845],[40.42729,-3.6845],[40.43329,-3.6845]],"xpBefore":0,"xpAfter":65,"achievements":[{"code":"first_run","title":"Off the Line","xp":25}],"newRecords":["km1","longest"],"rankChanges":[{"level":"city","zoneName":"Madrid","before":null,"after":3},{"level":"province","zoneName":"Madrid","before":null,"after":3},{"level":"region","zoneName":"Comunidad de Madrid","before":null,"after":3},{"level":"country","zoneName":"Spain","before":null,"after":3}],"replacedRuns":0}');
+	('f7810862-3eb9-42fd-82b1-d65b5911d013', 0, 0, '[360]', '[[40.4153,-3.6845],[40.4213,-3.6845],[40.42429,-3.6845]]', '[{"kind":"counted","points":[[40.4153,-3.6845],[40.4212955,-3.6845],[40.4242932,-3.6845]],"elapsedSeconds":[0,240,360]}]', '[[0,0],[360,1000]]', '{"id":"f7810862-3eb9-42fd-82b1-d65b5911d013","status":"synced","rejection":null,"source":"recorded","statsOnly":null,"startedAt":"2027-03-04T09:00:00.000Z","distanceM":1000,"movingSeconds":360,"elapsedSeconds":360,"xpEarned":30,"chaseWon":null,"outline":[[40.4153,-3.6845],[40.4213,-3.6845],[40.42429,-3.6845]],"xpBefore":25,"xpAfter":80,"achievements":[{"code":"first_run","title":"Off the Line","xp":25}],"newRecords":["km1","longest"],"rankChanges":[{"level":"city","zoneName":"Madrid","before":null,"after":1},{"level":"province","zoneName":"Madrid","before":null,"after":1},{"level":"region","zoneName":"Comunidad de Madrid","before":null,"after":1},{"level":"country","zoneName":"Spain","before":null,"after":1}],"replacedRuns":0}'),
+	('b301436a-26e6-43f2-8e96-54e930504d1d', 0, 0, '[360,360,360,360,360]', '[[40.4153,-3.6845],[40.4213,-3.6845],[40.42729,-3.6845],[40.43329,-3.6845],[40.43928,-3.6845],[40.44528,-3.6845],[40.45127,-3.6845],[40.45727,-3.6845],[40.46027,-3.6845]]', '[{"kind":"counted","points":[[40.4153,-3.6845],[40.4212955,-3.6845],[40.4272909,-3.6845],[40.4332864,-3.6845],[40.4392819,-3.6845],[40.4452773,-3.6845],[40.4512728,-3.6845],[40.4572683,-3.6845],[40.460266,-3.6845]],"elapsedSeconds":[0,240,480,720,960,1200,1440,1680,1800]}]', '[[0,0],[1800,5000]]', '{"id":"b301436a-26e6-43f2-8e96-54e930504d1d","status":"synced","rejection":null,"source":"recorded","statsOnly":null,"startedAt":"2027-03-10T06:43:17.000Z","distanceM":5000,"movingSeconds":1800,"elapsedSeconds":1800,"xpEarned":70,"chaseWon":null,"outline":[[40.4153,-3.6845],[40.4213,-3.6845],[40.42729,-3.6845],[40.43329,-3.6845],[40.43928,-3.6845],[40.44528,-3.6845],[40.45127,-3.6845],[40.45727,-3.6845],[40.46027,-3.6845]],"xpBefore":80,"xpAfter":200,"achievements":[{"code":"run_5k","title":"High Five","xp":50}],"newRecords":["km5","longest"],"rankChanges":[{"level":"city","zoneName":"Madrid","before":null,"after":1},{"level":"province","zoneName":"Madrid","before":null,"after":1},{"level":"region","zoneName":"Comunidad de Madrid","before":null,"after":1},{"level":"country","zoneName":"Spain","before":null,"after":1}],"replacedRuns":0}'),
+	('95333c55-5510-4715-bd31-575e64e1bbb3', 0, 0, '[360,360,360]', '[[40.4153,-3.6845],[40.4213,-3.6845],[40.42729,-3.6845],[40.43329,-3.6845],[40.43928,-3.6845],[40.44228,-3.6845]]', '[{"kind":"counted","points":[[40.4153,-3.6845],[40.4212955,-3.6845],[40.4272909,-3.6845],[40.4332864,-3.6845],[40.4392819,-3.6845],[40.4422796,-3.6845]],"elapsedSeconds":[0,240,480,720,960,1080]}]', '[[0,0],[1080,3000]]', '{"id":"95333c55-5510-4715-bd31-575e64e1bbb3","status":"synced","rejection":null,"source":"recorded","statsOnly":null,"startedAt":"2027-03-10T10:00:00.000Z","distanceM":3000,"movingSeconds":1080,"elapsedSeconds":1080,"xpEarned":50,"chaseWon":null,"outline":[[40.4153,-3.6845],[40.4213,-3.6845],[40.42729,-3.6845],[40.43329,-3.6845],[40.43928,-3.6845],[40.44228,-3.6845]],"xpBefore":25,"xpAfter":100,"achievements":[{"code":"first_run","title":"Off the Line","xp":25}],"newRecords":["km1","longest"],"rankChanges":[{"level":"city","zoneName":"Madrid","before":null,"after":2},{"level":"province","zoneName":"Madrid","before":null,"after":2},{"level":"region","zoneName":"Comunidad de Madrid","before":null,"after":2},{"level":"country","zoneName":"Spain","before":null,"after":2}],"replacedRuns":0}'),
+	('bdb79df1-77c9-444f-9f04-c87a3b864c64', 0, 0, '[360,360]', '[[40.4153,-3.6845],[40.4213,-3.6845],[40.42729,-3.6845],[40.43329,-3.6845]]', '[{"kind":"counted","points":[[40.4153,-3.6845],[40.4212955,-3.6845],[40.4272909,-3.6845],[40.4332864,-3.6845]],"elapsedSeconds":[0,240,480,720]}]', '[[0,0],[720,2000]]', '{"id":"bdb79df1-77c9-444f-9f04-c87a3b864c64","status":"synced","rejection":null,"source":"recorded","statsOnly":null,"startedAt":"2027-03-10T12:00:00.000Z","distanceM":2000,"movingSeconds":720,"elapsedSeconds":720,"xpEarned":40,"chaseWon":false,"outline":[[40.4153,-3.6845],[40.4213,-3.6845],[40.42729,-3.6845],[40.43329,-3.6845]],"xpBefore":0,"xpAfter":65,"achievements":[{"code":"first_run","title":"Off the Line","xp":25}],"newRecords":["km1","longest"],"rankChanges":[{"level":"city","zoneName":"Madrid","before":null,"after":3},{"level":"province","zoneName":"Madrid","before":null,"after":3},{"level":"region","zoneName":"Comunidad de Madrid","before":null,"after":3},{"level":"country","zoneName":"Spain","before":null,"after":3}],"replacedRuns":0}');
 INSERT INTO public.run_starts VALUES
-	('d8bf37a5-d33a-48d9-a0de-f339572b37ed', 'aa020711-01c0-45da-b19b-81851df8a6a8', '2027-03-10 15:00:00.054+00', false),
-	('3dd59bdc-d518-4ccc-9589-4ed286bab259', '1ea07edb-fd86-4461-8c8d-dc6cdab3733e', '2027-03-10 15:00:00.659+00', false);
+	('ac10614d-6c8a-41e2-8c7c-16a6d223f7e3', 'b301436a-26e6-43f2-8e96-54e930504d1d', '2027-03-10 15:00:00.037+00', false),
+	('d7a953fe-d923-4447-b149-f17deedf1cde', '2fe4da33-fe0f-46cb-84d1-ddd74ba142ae', '2027-03-10 15:00:00.219+00', false);
 INSERT INTO public.runners VALUES
-	('d8bf37a5-d33a-48d9-a0de-f339572b37ed', 'Olivia', 'olivia', '28079', '28079', '[]', true, true, true, true, 'en', false, false, '2027-03-03 12:00:00.136+00'),
-	('2fa1021a-4fe1-49ef-888e-893ab8531ec6', 'Teo', 'teo', '28079', '28079', '[]', true, true, false, true, 'en', false, false, '2027-03-03 12:00:00.296+00'),
-	('3dd59bdc-d518-4ccc-9589-4ed286bab259', 'Sara', 'sara', '28079', '28079', '[]', true, true, false, true, 'en', false, false, '2027-03-03 12:00:00.391+00');
+	('ac10614d-6c8a-41e2-8c7c-16a6d223f7e3', 'Olivia', 'olivia', '28079', '28079', '[]', true, true, true, true, 'en', false, false, '2027-03-03 12:00:00.069+00'),
+	('b1cb4a99-3d17-4d8d-8aac-37df4be8cc9f', 'Teo', 'teo', '28079', '28079', '[]', true, true, false, true, 'en', false, false, '2027-03-03 12:00:00.139+00'),
+	('d7a953fe-d923-4447-b149-f17deedf1cde', 'Sara', 'sara', '28079', '28079', '[]', true, true, false, true, 'en', false, false, '2027-03-03 12:00:00.173+00');
 INSERT INTO public.runs OVERRIDING SYSTEM VALUE VALUES
-	('b703a71b-c23e-44c6-a145-175c5da0c7b0', 'd8bf37a5-d33a-48d9-a0de-f339572b37ed', 1, '2027-03-04 12:00:00.211+00', 'recorded', 'synced', NULL, NULL, true, 'f48088c2-f40c-e6c2-d71b-8d4b601c3ff1', '27be0fcc-aedf-b1bd-582f-9d3aaf776af7', '2027-03-04 09:00:00+00', '2027-03-04 09:06:00+00', 'Europe/Madrid', '2027-03-04', 1000, 360, 360, 360, NULL, NULL, 30, NULL, NULL, false, '2027-03-04', '28079', '2027-03-01', '28079', '2027-03-01', '28079', '2027-01-01', '28079'),
-	('aa020711-01c0-45da-b19b-81851df8a6a8', 'd8bf37a5-d33a-48d9-a0de-f339572b37ed', 2, '2027-03-10 15:00:00.12+00', 'recorded', 'synced', NULL, NULL, true, '56816ad2-5deb-992a-7ab7-17c1559581a2', '67690f0e-747b-721f-c18c-7e6d26b71361', '2027-03-10 06:43:17+00', '2027-03-10 07:13:17+00', 'Europe/Madrid', '2027-03-10', 5000, 1800, 1800, 360, 1800, NULL, 70, NULL, NULL, false, '2027-03-10', '28079', '2027-03-08', '28079', '2027-03-01', '28079', '2027-01-01', '28079'),
-	('c497ab60-685e-433d-88e9-08b66c99393d', '2fa1021a-4fe1-49ef-888e-893ab8531ec6', 3, '2027-03-10 15:00:00.357+00', 'recorded', 'synced', NULL, NULL, true, '296a13cf-e701-e3bc-bf9e-1408f02a103d', 'be209488-2292-a73a-c94c-cae0d6cbab26', '2027-03-10 10:00:00+00', '2027-03-10 10:18:00+00', 'Europe/Madrid', '2027-03-10', 3000, 1080, 1080, 360, NULL, NULL, 50, NULL, NULL, false, '2027-03-10', '28079', '2027-03-08', '28079', '2027-03-01', '28079', '2027-01-01', '28079'),
-	('d2076e3b-aa84-441d-b3b6-f72586be1b39', '3dd59bdc-d518-4ccc-9589-4ed286bab259', 4, '2027-03-10 15:00:00.508+00', 'recorded', 'synced', NULL, NULL, true, 'd0029fbd-5ea2-7492-9442-ad967914eac7', '4aac2436-8ee8-7fd4-b4cc-392092e160b5', '2027-03-10 12:00:00+00', '2027-03-10 12:12:00+00', 'Europe/Madrid', '2027-03-10', 2000, 720, 720, 360, NULL, NULL, 40, 'aa020711-01c0-45da-b19b-81851df8a6a8', false, false, '2027-03-10', '28079', '2027-03-08', '28079', '2027-03-01', '28079', '2027-01-01', '28079');
+	('f7810862-3eb9-42fd-82b1-d65b5911d013', 'ac10614d-6c8a-41e2-8c7c-16a6d223f7e3', 1, '2027-03-04 12:00:00.063+00', 'recorded', 'synced', NULL, NULL, true, 'f48088c2-f40c-e6c2-d71b-8d4b601c3ff1', '27be0fcc-aedf-b1bd-582f-9d3aaf776af7', '2027-03-04 09:00:00+00', '2027-03-04 09:06:00+00', 'Europe/Madrid', '2027-03-04', 1000, 360, 360, 360, NULL, NULL, 30, NULL, NULL, false, '2027-03-04', '28079', '2027-03-01', '28079', '2027-03-01', '28079', '2027-01-01', '28079'),
+	('b301436a-26e6-43f2-8e96-54e930504d1d', 'ac10614d-6c8a-41e2-8c7c-16a6d223f7e3', 2, '2027-03-10 15:00:00.068+00', 'recorded', 'synced', NULL, NULL, true, '56816ad2-5deb-992a-7ab7-17c1559581a2', '67690f0e-747b-721f-c18c-7e6d26b71361', '2027-03-10 06:43:17+00', '2027-03-10 07:13:17+00', 'Europe/Madrid', '2027-03-10', 5000, 1800, 1800, 360, 1800, NULL, 70, NULL, NULL, false, '2027-03-10', '28079', '2027-03-08', '28079', '2027-03-01', '28079', '2027-01-01', '28079'),
+	('95333c55-5510-4715-bd31-575e64e1bbb3', 'b1cb4a99-3d17-4d8d-8aac-37df4be8cc9f', 3, '2027-03-10 15:00:00.129+00', 'recorded', 'synced', NULL, NULL, true, '296a13cf-e701-e3bc-bf9e-1408f02a103d', 'be209488-2292-a73a-c94c-cae0d6cbab26', '2027-03-10 10:00:00+00', '2027-03-10 10:18:00+00', 'Europe/Madrid', '2027-03-10', 3000, 1080, 1080, 360, NULL, NULL, 50, NULL, NULL, false, '2027-03-10', '28079', '2027-03-08', '28079', '2027-03-01', '28079', '2027-01-01', '28079'),
+	('bdb79df1-77c9-444f-9f04-c87a3b864c64', 'd7a953fe-d923-4447-b149-f17deedf1cde', 4, '2027-03-10 15:00:00.179+00', 'recorded', 'synced', NULL, NULL, true, 'd0029fbd-5ea2-7492-9442-ad967914eac7', '4aac2436-8ee8-7fd4-b4cc-392092e160b5', '2027-03-10 12:00:00+00', '2027-03-10 12:12:00+00', 'Europe/Madrid', '2027-03-10', 2000, 720, 720, 360, NULL, NULL, 40, 'b301436a-26e6-43f2-8e96-54e930504d1d', false, false, '2027-03-10', '28079', '2027-03-08', '28079', '2027-03-01', '28079', '2027-01-01', '28079');
 INSERT INTO public.sessions VALUES
-	('bce9bd15-5736-48b3-b920-12232f75a440', 'd8bf37a5-d33a-48d9-a0de-f339572b37ed', '2027-03-03 12:00:00.086+00', '2027-06-08 15:00:00.051+00'),
-	('466f5aad-8eca-4a0a-b17b-95ffbe910559', '2fa1021a-4fe1-49ef-888e-893ab8531ec6', '2027-03-03 12:00:00.25+00', '2027-06-08 15:00:00.219+00'),
-	('0c8af209-d1cf-4a6c-9e19-a7f10db37cc7', '3dd59bdc-d518-4ccc-9589-4ed286bab259', '2027-03-03 12:00:00.359+00', '2027-06-08 15:00:00.466+00');
+	('7922bbf3-93b2-460f-8f83-b8717d42de99', 'ac10614d-6c8a-41e2-8c7c-16a6d223f7e3', '2027-03-03 12:00:00.046+00', '2027-06-08 15:00:00.035+00'),
+	('0c5fb1b7-d1a8-4511-8583-7d4da32cdd03', 'b1cb4a99-3d17-4d8d-8aac-37df4be8cc9f', '2027-03-03 12:00:00.129+00', '2027-06-08 15:00:00.118+00'),
+	('3ddb61c7-2c51-4652-8163-6b2a5bf787a9', 'd7a953fe-d923-4447-b149-f17deedf1cde', '2027-03-03 12:00:00.164+00', '2027-06-08 15:00:00.173+00');
 INSERT INTO public.streaks VALUES
-	('d8bf37a5-d33a-48d9-a0de-f339572b37ed', 20881, 20881, DEFAULT),
-	('d8bf37a5-d33a-48d9-a0de-f339572b37ed', 20887, 20887, DEFAULT),
-	('2fa1021a-4fe1-49ef-888e-893ab8531ec6', 20887, 20887, DEFAULT),
-	('3dd59bdc-d518-4ccc-9589-4ed286bab259', 20887, 20887, DEFAULT);
+	('ac10614d-6c8a-41e2-8c7c-16a6d223f7e3', 20881, 20881, DEFAULT),
+	('ac10614d-6c8a-41e2-8c7c-16a6d223f7e3', 20887, 20887, DEFAULT),
+	('b1cb4a99-3d17-4d8d-8aac-37df4be8cc9f', 20887, 20887, DEFAULT),
+	('d7a953fe-d923-4447-b149-f17deedf1cde', 20887, 20887, DEFAULT);
 INSERT INTO public.team_members OVERRIDING SYSTEM VALUE VALUES
-	(1, '202fd474-679e-42f1-9fff-862a6df07385', 'd8bf37a5-d33a-48d9-a0de-f339572b37ed', 1, '2027-03-03 12:00:00.45+00', NULL, NULL),
-	(2, '202fd474-679e-42f1-9fff-862a6df07385', '2fa1021a-4fe1-49ef-888e-893ab8531ec6', 2, '2027-03-03 12:00:00.501+00', NULL, NULL);
+	(1, '9249c7af-95f5-4f35-a765-161c9fe8c60f', 'ac10614d-6c8a-41e2-8c7c-16a6d223f7e3', 1, '2027-03-03 12:00:00.195+00', NULL, NULL),
+	(2, '9249c7af-95f5-4f35-a765-161c9fe8c60f', 'b1cb4a99-3d17-4d8d-8aac-37df4be8cc9f', 2, '2027-03-03 12:00:00.218+00', NULL, NULL);
 INSERT INTO public.team_shares VALUES
-	('d8bf37a5-d33a-48d9-a0de-f339572b37ed', 'day', '2027-03-04', '202fd474-679e-42f1-9fff-862a6df07385', 1000, 1000),
-	('d8bf37a5-d33a-48d9-a0de-f339572b37ed', 'week', '2027-03-01', '202fd474-679e-42f1-9fff-862a6df07385', 1000, 1000),
-	('d8bf37a5-d33a-48d9-a0de-f339572b37ed', 'day', '2027-03-10', '202fd474-679e-42f1-9fff-862a6df07385', 5000, 5000),
-	('d8bf37a5-d33a-48d9-a0de-f339572b37ed', 'month', '2027-03-01', '202fd474-679e-42f1-9fff-862a6df07385', 6000, 6000),
-	('d8bf37a5-d33a-48d9-a0de-f339572b37ed', 'week', '2027-03-08', '202fd474-679e-42f1-9fff-862a6df07385', 5000, 5000),
-	('d8bf37a5-d33a-48d9-a0de-f339572b37ed', 'year', '2027-01-01', '202fd474-679e-42f1-9fff-862a6df07385', 6000, 6000),
-	('2fa1021a-4fe1-49ef-888e-893ab8531ec6', 'day', '2027-03-10', '202fd474-679e-42f1-9fff-862a6df07385', 3000, 3000),
-	('2fa1021a-4fe1-49ef-888e-893ab8531ec6', 'month', '2027-03-01', '202fd474-679e-42f1-9fff-862a6df07385', 3000, 3000),
-	('2fa1021a-4fe1-49ef-888e-893ab8531ec6', 'week', '2027-03-08', '202fd474-679e-42f1-9fff-862a6df07385', 3000, 3000),
-	('2fa1021a-4fe1-49ef-888e-893ab8531ec6', 'year', '2027-01-01', '202fd474-679e-42f1-9fff-862a6df07385', 3000, 3000);
+	('ac10614d-6c8a-41e2-8c7c-16a6d223f7e3', 'day', '2027-03-04', '9249c7af-95f5-4f35-a765-161c9fe8c60f', 1000, 1000),
+	('ac10614d-6c8a-41e2-8c7c-16a6d223f7e3', 'week', '2027-03-01', '9249c7af-95f5-4f35-a765-161c9fe8c60f', 1000, 1000),
+	('ac10614d-6c8a-41e2-8c7c-16a6d223f7e3', 'day', '2027-03-10', '9249c7af-95f5-4f35-a765-161c9fe8c60f', 5000, 5000),
+	('ac10614d-6c8a-41e2-8c7c-16a6d223f7e3', 'month', '2027-03-01', '9249c7af-95f5-4f35-a765-161c9fe8c60f', 6000, 6000),
+	('ac10614d-6c8a-41e2-8c7c-16a6d223f7e3', 'week', '2027-03-08', '9249c7af-95f5-4f35-a765-161c9fe8c60f', 5000, 5000),
+	('ac10614d-6c8a-41e2-8c7c-16a6d223f7e3', 'year', '2027-01-01', '9249c7af-95f5-4f35-a765-161c9fe8c60f', 6000, 6000),
+	('b1cb4a99-3d17-4d8d-8aac-37df4be8cc9f', 'day', '2027-03-10', '9249c7af-95f5-4f35-a765-161c9fe8c60f', 3000, 3000),
+	('b1cb4a99-3d17-4d8d-8aac-37df4be8cc9f', 'month', '2027-03-01', '9249c7af-95f5-4f35-a765-161c9fe8c60f', 3000, 3000),
+	('b1cb4a99-3d17-4d8d-8aac-37df4be8cc9f', 'week', '2027-03-08', '9249c7af-95f5-4f35-a765-161c9fe8c60f', 3000, 3000),
+	('b1cb4a99-3d17-4d8d-8aac-37df4be8cc9f', 'year', '2027-01-01', '9249c7af-95f5-4f35-a765-161c9fe8c60f', 3000, 3000);
 INSERT INTO public.teams VALUES
-	('202fd474-679e-42f1-9fff-862a6df07385', 'Los Lobos', 'los lobos', 'club', 'd8bf37a5-d33a-48d9-a0de-f339572b37ed', 'AY5DFE', '28079', false, '2027-03-03 12:00:00.446+00', NULL);
+	('9249c7af-95f5-4f35-a765-161c9fe8c60f', 'Los Lobos', 'los lobos', 'club', 'ac10614d-6c8a-41e2-8c7c-16a6d223f7e3', 'WTUXPH', '28079', false, '2027-03-03 12:00:00.192+00', NULL);
 INSERT INTO public.totals VALUES
-	('d8bf37a5-d33a-48d9-a0de-f339572b37ed', 'day', '2027-03-04', 1000, '28079/rd2027-03-04', 'ES.13.28/rd2027-03-04', 'ES.13/rd2027-03-04', 'ES/rd2027-03-04', NULL),
-	('d8bf37a5-d33a-48d9-a0de-f339572b37ed', 'week', '2027-03-01', 1000, '28079/rw2027-03-01', 'ES.13.28/rw2027-03-01', 'ES.13/rw2027-03-01', 'ES/rw2027-03-01', NULL),
-	('202fd474-679e-42f1-9fff-862a6df07385', 'day', '2027-03-04', 1000, '28079/td2027-03-04', 'ES.13.28/td2027-03-04', 'ES.13/td2027-03-04', 'ES/td2027-03-04', 'world/td2027-03-04'),
-	('202fd474-679e-42f1-9fff-862a6df07385', 'week', '2027-03-01', 1000, '28079/tw2027-03-01', 'ES.13.28/tw2027-03-01', 'ES.13/tw2027-03-01', 'ES/tw2027-03-01', 'world/tw2027-03-01'),
-	('d8bf37a5-d33a-48d9-a0de-f339572b37ed', 'day', '2027-03-10', 5000, '28079/rd2027-03-10', 'ES.13.28/rd2027-03-10', 'ES.13/rd2027-03-10', 'ES/rd2027-03-10', NULL),
-	('d8bf37a5-d33a-48d9-a0de-f339572b37ed', 'week', '2027-03-08', 5000, '28079/rw2027-03-08', 'ES.13.28/rw2027-03-08', 'ES.13/rw2027-03-08', 'ES/rw2027-03-08', NULL),
-	('d8bf37a5-d33a-48d9-a0de-f339572b37ed', 'month', '2027-03-01', 6000, '28079/rm2027-03-01', 'ES.13.28/rm2027-03-01', 'ES.13/rm2027-03-01', 'ES/rm2027-03-01', NULL),
-	('d8bf37a5-d33a-48d9-a0de-f339572b37ed', 'year', '2027-01-01', 6000, '28079/ry2027-01-01', 'ES.13.28/ry2027-01-01', 'ES.13/ry2027-01-01', 'ES/ry2027-01-01', NULL),
-	('2fa1021a-4fe1-49ef-888e-893ab8531ec6', 'day', '2027-03-10', 3000, '28079/rd2027-03-10', 'ES.13.28/rd2027-03-10', 'ES.13/rd2027-03-10', 'ES/rd2027-03-10', NULL),
-	('2fa1021a-4fe1-49ef-888e-893ab8531ec6', 'week', '2027-03-08', 3000, '28079/rw2027-03-08', 'ES.13.28/rw2027-03-08', 'ES.13/rw2027-03-08', 'ES/rw2027-03-08', NULL),
-	('2fa1021a-4fe1-49ef-888e-893ab8531ec6', 'month', '2027-03-01', 3000, '28079/rm2027-03-01', 'ES.13.28/rm2027-03-01', 'ES.13/rm2027-03-01', 'ES/rm2027-03-01', NULL),
-	('2fa1021a-4fe1-49ef-888e-893ab8531ec6', 'year', '2027-01-01', 3000, '28079/ry2027-01-01', 'ES.13.28/ry2027-01-01', 'ES.13/ry2027-01-01', 'ES/ry2027-01-01', NULL),
-	('202fd474-679e-42f1-9fff-862a6df07385', 'day', '2027-03-10', 8000, '28079/td2027-03-10', 'ES.13.28/td2027-03-10', 'ES.13/td2027-03-10', 'ES/td2027-03-10', 'world/td2027-03-10'),
-	('202fd474-679e-42f1-9fff-862a6df07385', 'month', '2027-03-01', 9000, '28079/tm2027-03-01', 'ES.13.28/tm2027-03-01', 'ES.13/tm2027-03-01', 'ES/tm2027-03-01', 'world/tm2027-03-01'),
-	('202fd474-679e-42f1-9fff-862a6df07385', 'week', '2027-03-08', 8000, '28079/tw2027-03-08', 'ES.13.28/tw2027-03-08', 'ES.13/tw2027-03-08', 'ES/tw2027-03-08', 'world/tw2027-03-08'),
-	('202fd474-679e-42f1-9fff-862a6df07385', 'year', '2027-01-01', 9000, '28079/ty2027-01-01', 'ES.13.28/ty2027-01-01', 'ES.13/ty2027-01-01', 'ES/ty2027-01-01', 'world/ty2027-01-01'),
-	('3dd59bdc-d518-4ccc-9589-4ed286bab259', 'day', '2027-03-10', 2000, '28079/rd2027-03-10', 'ES.13.28/rd2027-03-10', 'ES.13/rd2027-03-10', 'ES/rd2027-03-10', NULL),
-	('3dd59bdc-d518-4ccc-9589-4ed286bab259', 'week', '2027-03-08', 2000, '28079/rw2027-03-08', 'ES.13.28/rw2027-03-08', 'ES.13/rw2027-03-08', 'ES/rw2027-03-08', NULL),
-	('3dd59bdc-d518-4ccc-9589-4ed286bab259', 'month', '2027-03-01', 2000, '28079/rm2027-03-01', 'ES.13.28/rm2027-03-01', 'ES.13/rm2027-03-01', 'ES/rm2027-03-01', NULL),
-	('3dd59bdc-d518-4ccc-9589-4ed286bab259', 'year', '2027-01-01', 2000, '28079/ry2027-01-01', 'ES.13.28/ry2027-01-01', 'ES.13/ry2027-01-01', 'ES/ry2027-01-01', NULL);
-SELECT pg_catalog.setval('public.inbox_items_id_seq', 6, true);
+	('ac10614d-6c8a-41e2-8c7c-16a6d223f7e3', 'day', '2027-03-04', 1000, '28079/rd2027-03-04', 'ES.13.28/rd2027-03-04', 'ES.13/rd2027-03-04', 'ES/rd2027-03-04', NULL),
+	('ac10614d-6c8a-41e2-8c7c-16a6d223f7e3', 'week', '2027-03-01', 1000, '28079/rw2027-03-01', 'ES.13.28/rw2027-03-01', 'ES.13/rw2027-03-01', 'ES/rw2027-03-01', NULL),
+	('9249c7af-95f5-4f35-a765-161c9fe8c60f', 'day', '2027-03-04', 1000, '28079/td2027-03-04', 'ES.13.28/td2027-03-04', 'ES.13/td2027-03-04', 'ES/td2027-03-04', 'world/td2027-03-04'),
+	('9249c7af-95f5-4f35-a765-161c9fe8c60f', 'week', '2027-03-01', 1000, '28079/tw2027-03-01', 'ES.13.28/tw2027-03-01', 'ES.13/tw2027-03-01', 'ES/tw2027-03-01', 'world/tw2027-03-01'),
+	('ac10614d-6c8a-41e2-8c7c-16a6d223f7e3', 'day', '2027-03-10', 5000, '28079/rd2027-03-10', 'ES.13.28/rd2027-03-10', 'ES.13/rd2027-03-10', 'ES/rd2027-03-10', NULL),
+	('ac10614d-6c8a-41e2-8c7c-16a6d223f7e3', 'week', '2027-03-08', 5000, '28079/rw2027-03-08', 'ES.13.28/rw2027-03-08', 'ES.13/rw2027-03-08', 'ES/rw2027-03-08', NULL),
+	('ac10614d-6c8a-41e2-8c7c-16a6d223f7e3', 'month', '2027-03-01', 6000, '28079/rm2027-03-01', 'ES.13.28/rm2027-03-01', 'ES.13/rm2027-03-01', 'ES/rm2027-03-01', NULL),
+	('ac10614d-6c8a-41e2-8c7c-16a6d223f7e3', 'year', '2027-01-01', 6000, '28079/ry2027-01-01', 'ES.13.28/ry2027-01-01', 'ES.13/ry2027-01-01', 'ES/ry2027-01-01', NULL),
+	('b1cb4a99-3d17-4d8d-8aac-37df4be8cc9f', 'day', '2027-03-10', 3000, '28079/rd2027-03-10', 'ES.13.28/rd2027-03-10', 'ES.13/rd2027-03-10', 'ES/rd2027-03-10', NULL),
+	('b1cb4a99-3d17-4d8d-8aac-37df4be8cc9f', 'week', '2027-03-08', 3000, '28079/rw2027-03-08', 'ES.13.28/rw2027-03-08', 'ES.13/rw2027-03-08', 'ES/rw2027-03-08', NULL),
+	('b1cb4a99-3d17-4d8d-8aac-37df4be8cc9f', 'month', '2027-03-01', 3000, '28079/rm2027-03-01', 'ES.13.28/rm2027-03-01', 'ES.13/rm2027-03-01', 'ES/rm2027-03-01', NULL),
+	('b1cb4a99-3d17-4d8d-8aac-37df4be8cc9f', 'year', '2027-01-01', 3000, '28079/ry2027-01-01', 'ES.13.28/ry2027-01-01', 'ES.13/ry2027-01-01', 'ES/ry2027-01-01', NULL),
+	('9249c7af-95f5-4f35-a765-161c9fe8c60f', 'day', '2027-03-10', 8000, '28079/td2027-03-10', 'ES.13.28/td2027-03-10', 'ES.13/td2027-03-10', 'ES/td2027-03-10', 'world/td2027-03-10'),
+	('9249c7af-95f5-4f35-a765-161c9fe8c60f', 'month', '2027-03-01', 9000, '28079/tm2027-03-01', 'ES.13.28/tm2027-03-01', 'ES.13/tm2027-03-01', 'ES/tm2027-03-01', 'world/tm2027-03-01'),
+	('9249c7af-95f5-4f35-a765-161c9fe8c60f', 'week', '2027-03-08', 8000, '28079/tw2027-03-08', 'ES.13.28/tw2027-03-08', 'ES.13/tw2027-03-08', 'ES/tw2027-03-08', 'world/tw2027-03-08'),
+	('9249c7af-95f5-4f35-a765-161c9fe8c60f', 'year', '2027-01-01', 9000, '28079/ty2027-01-01', 'ES.13.28/ty2027-01-01', 'ES.13/ty2027-01-01', 'ES/ty2027-01-01', 'world/ty2027-01-01'),
+	('d7a953fe-d923-4447-b149-f17deedf1cde', 'day', '2027-03-10', 2000, '28079/rd2027-03-10', 'ES.13.28/rd2027-03-10', 'ES.13/rd2027-03-10', 'ES/rd2027-03-10', NULL),
+	('d7a953fe-d923-4447-b149-f17deedf1cde', 'week', '2027-03-08', 2000, '28079/rw2027-03-08', 'ES.13.28/rw2027-03-08', 'ES.13/rw2027-03-08', 'ES/rw2027-03-08', NULL),
+	('d7a953fe-d923-4447-b149-f17deedf1cde', 'month', '2027-03-01', 2000, '28079/rm2027-03-01', 'ES.13.28/rm2027-03-01', 'ES.13/rm2027-03-01', 'ES/rm2027-03-01', NULL),
+	('d7a953fe-d923-4447-b149-f17deedf1cde', 'year', '2027-01-01', 2000, '28079/ry2027-01-01', 'ES.13.28/ry2027-01-01', 'ES.13/ry2027-01-01', 'ES/ry2027-01-01', NULL);
+SELECT pg_catalog.setval('public.inbox_order', 6, true);
 SELECT pg_catalog.setval('public.leagues_id_seq', 6, true);
 SELECT pg_catalog.setval('public.moderation_actions_id_seq', 1, false);
 SELECT pg_catalog.setval('public.push_log_id_seq', 6, true);
@@ -804,8 +810,8 @@ ALTER TABLE ONLY public.city_weeks
     ADD CONSTRAINT city_weeks_pkey PRIMARY KEY (board);
 ALTER TABLE ONLY public.deleted_runs
     ADD CONSTRAINT deleted_runs_pkey PRIMARY KEY (id);
-ALTER TABLE ONLY public.inbox_items
-    ADD CONSTRAINT inbox_items_pkey PRIMARY KEY (runner_id, id);
+ALTER TABLE ONLY public.inbox_alerts
+    ADD CONSTRAINT inbox_alerts_pkey PRIMARY KEY (runner_id, id);
 ALTER TABLE ONLY public.inboxes
     ADD CONSTRAINT inboxes_pkey PRIMARY KEY (runner_id);
 ALTER TABLE ONLY public.kysely_migration_lock
@@ -814,6 +820,8 @@ ALTER TABLE ONLY public.kysely_migration
     ADD CONSTRAINT kysely_migration_pkey PRIMARY KEY (name);
 ALTER TABLE ONLY public.league_entries
     ADD CONSTRAINT league_entries_pkey PRIMARY KEY (runner_id, period, first_day);
+ALTER TABLE ONLY public.league_notices
+    ADD CONSTRAINT league_notices_pkey PRIMARY KEY (league_id);
 ALTER TABLE ONLY public.leagues
     ADD CONSTRAINT leagues_city_id_period_first_day_division_number_key UNIQUE (city_id, period, first_day, division, number);
 ALTER TABLE ONLY public.leagues
@@ -883,11 +891,12 @@ CREATE INDEX counted_km5 ON public.runs USING btree (runner_id, km5_seconds, sta
 CREATE INDEX counted_longest ON public.runs USING btree (runner_id, distance_m DESC, started_at) WHERE (competes AND (distance_m > 0));
 CREATE INDEX deleted_runs_by_runner ON public.deleted_runs USING btree (runner_id);
 CREATE INDEX demo_teams ON public.teams USING btree (city_id) WHERE demo;
-CREATE INDEX inbox_items_expires_at_idx ON public.inbox_items USING btree (expires_at);
-CREATE INDEX inbox_items_id_idx ON public.inbox_items USING btree (id) WHERE unsent;
-CREATE INDEX inbox_items_named_runner_id_idx ON public.inbox_items USING btree (named_runner_id) WHERE (named_runner_id IS NOT NULL);
+CREATE INDEX inbox_alerts_created_at_idx ON public.inbox_alerts USING btree (created_at);
+CREATE INDEX inbox_alerts_named_runner_id_idx ON public.inbox_alerts USING btree (named_runner_id) WHERE (named_runner_id IS NOT NULL);
 CREATE INDEX inboxes_alert_city_id_spent_on_runner_id_idx ON public.inboxes USING btree (alert_city_id, spent_on, runner_id);
-CREATE INDEX league_wins ON public.league_entries USING btree (runner_id, group_size) WHERE ("position" = 1);
+CREATE INDEX league_notices_created_at_idx ON public.league_notices USING btree (created_at);
+CREATE INDEX league_notices_id_idx ON public.league_notices USING btree (id) WHERE unsent;
+CREATE INDEX league_wins ON public.league_entries USING btree (runner_id) WHERE won;
 CREATE INDEX moderation_actions_id_idx ON public.moderation_actions USING btree (id) WHERE (outcome = 'pending'::text);
 CREATE INDEX moderation_actions_run_id_idx ON public.moderation_actions USING btree (run_id);
 CREATE INDEX moderation_actions_runner_id_idx ON public.moderation_actions USING btree (runner_id);
@@ -897,7 +906,7 @@ CREATE UNIQUE INDEX one_team_a_runner ON public.team_members USING btree (runner
 CREATE INDEX open_leagues ON public.leagues USING btree (closes_at, id) WHERE (NOT closed);
 CREATE INDEX podiums_by_board ON public.podiums USING btree (board);
 CREATE INDEX podiums_by_runner ON public.podiums USING btree (runner_id, rank);
-CREATE INDEX promotions ON public.league_entries USING btree (runner_id, division) WHERE (outcome = 'promoted'::text);
+CREATE INDEX promotions ON public.league_entries USING btree (runner_id, division) WHERE promoted;
 CREATE UNIQUE INDEX reports_reporter_id_coalesce_reason_idx ON public.reports USING btree (reporter_id, COALESCE(runner_id, team_id), reason);
 CREATE INDEX reports_runner_id_idx ON public.reports USING btree (runner_id);
 CREATE INDEX reports_team_id_idx ON public.reports USING btree (team_id);
@@ -932,16 +941,18 @@ ALTER TABLE ONLY public.chase_targets
     ADD CONSTRAINT chase_targets_runner_id_fkey FOREIGN KEY (runner_id) REFERENCES public.runners(id) ON DELETE SET NULL;
 ALTER TABLE ONLY public.deleted_runs
     ADD CONSTRAINT deleted_runs_runner_id_fkey FOREIGN KEY (runner_id) REFERENCES public.runners(id) ON DELETE CASCADE;
-ALTER TABLE ONLY public.inbox_items
-    ADD CONSTRAINT inbox_items_named_runner_id_fkey FOREIGN KEY (named_runner_id) REFERENCES public.runners(id) ON DELETE SET NULL;
-ALTER TABLE ONLY public.inbox_items
-    ADD CONSTRAINT inbox_items_runner_id_fkey FOREIGN KEY (runner_id) REFERENCES public.inboxes(runner_id) ON DELETE CASCADE;
+ALTER TABLE ONLY public.inbox_alerts
+    ADD CONSTRAINT inbox_alerts_named_runner_id_fkey FOREIGN KEY (named_runner_id) REFERENCES public.runners(id) ON DELETE SET NULL;
+ALTER TABLE ONLY public.inbox_alerts
+    ADD CONSTRAINT inbox_alerts_runner_id_fkey FOREIGN KEY (runner_id) REFERENCES public.inboxes(runner_id) ON DELETE CASCADE;
 ALTER TABLE ONLY public.inboxes
     ADD CONSTRAINT inboxes_runner_id_fkey FOREIGN KEY (runner_id) REFERENCES public.runners(id) ON DELETE CASCADE;
 ALTER TABLE ONLY public.league_entries
     ADD CONSTRAINT league_entries_league_id_fkey FOREIGN KEY (league_id) REFERENCES public.leagues(id);
 ALTER TABLE ONLY public.league_entries
     ADD CONSTRAINT league_entries_runner_id_fkey FOREIGN KEY (runner_id) REFERENCES public.runners(id) ON DELETE CASCADE;
+ALTER TABLE ONLY public.league_notices
+    ADD CONSTRAINT league_notices_league_id_fkey FOREIGN KEY (league_id) REFERENCES public.leagues(id) ON DELETE CASCADE;
 ALTER TABLE ONLY public.moderation_actions
     ADD CONSTRAINT moderation_actions_run_id_fkey FOREIGN KEY (run_id) REFERENCES public.runs(id) ON DELETE CASCADE;
 ALTER TABLE ONLY public.moderation_actions

@@ -1,7 +1,7 @@
 import type { Period } from '@tracker/contract';
 import type { Day } from '@tracker/core/calendar';
 import type { Outcome } from '@tracker/core/league';
-import type { Generated } from 'kysely';
+import type { Generated, GeneratedAlways } from 'kysely';
 
 export interface LeagueTables {
   /** One group. Those of a city, period and division are numbered from 1. */
@@ -35,6 +35,9 @@ export interface LeagueTables {
     position: number | null;
     group_size: number | null;
     outcome: Outcome | null;
+    promoted: GeneratedAlways<boolean>;
+    /** First in a group large enough to be a contest. */
+    won: Generated<boolean>;
     seen: Generated<boolean>;
   };
 }

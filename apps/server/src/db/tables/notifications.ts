@@ -14,7 +14,7 @@ interface InboxesTable {
   read_up_to: number;
 }
 
-interface InboxItemsTable {
+interface InboxAlertsTable {
   id: Generated<number>;
   runner_id: string;
   /** Never holds a runner's name, which is looked up when the inbox is read. */
@@ -22,9 +22,15 @@ interface InboxItemsTable {
   /** Set only if that runner chose to be named. */
   named_runner_id: string | null;
   created_at: Date;
-  expires_at: Date;
-  /** A league result that waits for its push. */
-  unsent: boolean;
+}
+
+/** One for a closed group. Its members' entries hold what each of them is told. */
+interface LeagueNoticesTable {
+  league_id: number;
+  id: Generated<number>;
+  created_at: Date;
+  /** Its pushes are still to go out. */
+  unsent: Generated<boolean>;
 }
 
 interface RunStartsTable {
@@ -57,7 +63,8 @@ interface PushLogTable {
 
 export interface NotificationsTables {
   inboxes: InboxesTable;
-  inbox_items: InboxItemsTable;
+  inbox_alerts: InboxAlertsTable;
+  league_notices: LeagueNoticesTable;
   run_starts: RunStartsTable;
   push_tokens: PushTokensTable;
   push_log: PushLogTable;

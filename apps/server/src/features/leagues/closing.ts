@@ -1,10 +1,9 @@
-import type { Period } from '@tracker/contract';
-import { divisionAfter, outcomeAt } from '@tracker/core/league';
+import { isTinyGroup, outcomeAt } from '@tracker/core/league';
 import { sql } from 'kysely';
 import type { Context } from '../../context';
 import type { Db, Tx } from '../../db';
 import { publish } from '../live';
-import { queueLeagueResults } from '../notifications';
+import { announceLeagueResults } from '../notifications';
 import { cityTopic, groupTopic, lockClosingTimes } from './schedule';
 import { seat, type Newcomer } from './seating';
 import { divisionFrom, positionInGroup, rungBefore, type Rung } from './standing-order';
@@ -20,10 +19,8 @@ interface Step {
 }
 
 interface Finisher {
-  runner_id: string;
   league_id: number;
   seat: number;
-  period: Period;
   division: number;
   position: number;
   size: number;
@@ -83,38 +80,29 @@ async function closeGroups(trx: Tx, leagueIds: number[], now: Date): Promise<voi
   const ids = closed.rows.map((group) => group.id);
 
   const finishers = await sql<Finisher>`
-    select runner_id, league_id, seat, period, division, ${positionInGroup} as position,
+    select league_id, seat, division, ${positionInGroup} as position,
       count(*) over (partition by league_id) as size
     from league_entries where league_id = any(${ids}::bigint[])
   `.execute(trx);
   const results = finishers.rows.map((each) => ({
     ...each,
     outcome: outcomeAt(each.position, each),
+    won: each.position === 1 && !isTinyGroup(each.size),
   }));
   const column = <Key extends keyof (typeof results)[number]>(key: Key): unknown[] =>
     results.map((result) => result[key]);
   await sql`
     update league_entries entry
-    set position = result.position, group_size = result.size, outcome = result.outcome
+    set position = result.position, group_size = result.size, outcome = result.outcome, won = result.won
     from unnest(
-      ${column('league_id')}::bigint[], ${column('seat')}::smallint[],
-      ${column('position')}::smallint[], ${column('size')}::smallint[], ${column('outcome')}::text[]
-    ) result (league_id, seat, position, size, outcome)
+      ${column('league_id')}::bigint[], ${column('seat')}::smallint[], ${column('position')}::smallint[],
+      ${column('size')}::smallint[], ${column('outcome')}::text[], ${column('won')}::boolean[]
+    ) result (league_id, seat, position, size, outcome, won)
     where entry.league_id = any(${ids}::bigint[])
       and (entry.league_id, entry.seat) = (result.league_id, result.seat)
   `.execute(trx);
 
-  await queueLeagueResults(
-    trx,
-    now,
-    results.map(({ runner_id, period, outcome, position, division }) => ({
-      runnerId: runner_id,
-      period,
-      outcome,
-      position,
-      newDivision: divisionAfter(division, outcome),
-    })),
-  );
+  await announceLeagueResults(trx, now, ids);
   await publish(
     trx,
     closed.rows.map((group) => cityTopic(group.city_id)),

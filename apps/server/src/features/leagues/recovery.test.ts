@@ -19,18 +19,18 @@ async function punctualLedger() {
 test('a week of downtime, crashes half-way and a second run end as punctual closing does', async () => {
   const expected = await punctualLedger();
   const { server } = await serverWithBacklog();
-  // The results are the last thing that a batch writes. Those of the second day, and of the week, fail.
+  // The notices are the last thing that a batch writes. Those of the second day, and of the week, fail.
   await runScript(
     server.db as never,
     `create function crash() returns trigger language plpgsql as $$
      begin
-       if (select count(*) from inbox_items) = any(array(select at from crashes)) then raise 'crash'; end if;
+       if (select count(*) from league_notices) = any(array(select at from crashes)) then raise 'crash'; end if;
        return new;
      end $$;
-     create table crashes as select unnest(array[11, 20]) as at;
-     create trigger crash before insert on inbox_items for each row execute function crash()`,
+     create table crashes as select unnest(array[1, 3]) as at;
+     create trigger crash before insert on league_notices for each row execute function crash()`,
   );
-  for (const at of [11, 20]) {
+  for (const at of [1, 3]) {
     await expect(advanceLeagues(server.ctx, A_WEEK_LATER)).rejects.toThrow('crash');
     await sql`delete from crashes where at = ${at}`.execute(server.db);
   }
@@ -44,7 +44,7 @@ test('a week of downtime, crashes half-way and a second run end as punctual clos
       first_day: '2027-01-14',
       division: 2,
       outcome: 'promoted',
-      told: 3,
+      told: 1,
     }),
   );
 });

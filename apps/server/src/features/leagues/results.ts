@@ -1,6 +1,6 @@
 import type { LeagueResult, Period } from '@tracker/contract';
 import type { Day } from '@tracker/core/calendar';
-import { LOWEST_DIVISION, SMALLEST_CONTEST } from '@tracker/core/league';
+import { LOWEST_DIVISION } from '@tracker/core/league';
 import { sql, type RawBuilder } from 'kysely';
 import type { Db } from '../../db';
 
@@ -50,13 +50,10 @@ export async function markResultSeen(
 export function leagueFacts(
   runnerId: string,
 ): Record<'leaguePromotions' | 'leagueWins' | 'highestDivision', RawBuilder<number>> {
-  const promotions = sql`from league_entries where runner_id = ${runnerId} and outcome = 'promoted'`;
+  const promotions = sql`from league_entries where runner_id = ${runnerId} and promoted`;
   return {
     leaguePromotions: sql`exists (select ${promotions})::int`,
-    leagueWins: sql`exists (
-      select from league_entries
-      where runner_id = ${runnerId} and position = 1 and group_size >= ${sql.lit(SMALLEST_CONTEST)}
-    )::int`,
+    leagueWins: sql`exists (select from league_entries where runner_id = ${runnerId} and won)::int`,
     highestDivision: sql`coalesce((select max(division) + 1 ${promotions}), ${sql.lit(LOWEST_DIVISION)})`,
   };
 }

@@ -146,7 +146,7 @@ it('reaches everybody once in a city of several batches', async () => {
   for (let start = 0; start < 4; start++) await startRun(server, lobo);
   const { rows } = await sql`
     select alerts, count(*) as runners
-    from (select count(*) as alerts from inbox_items group by runner_id) inbox group by alerts
+    from (select count(*) as alerts from inbox_alerts group by runner_id) inbox group by alerts
   `.execute(server.db);
   expect(rows).toEqual([{ alerts: 3, runners: 2101 }]);
 });

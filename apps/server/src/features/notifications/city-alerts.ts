@@ -154,9 +154,8 @@ async function fileAlert(db: Db, alert: Alert, candidates: string[]): Promise<st
       where runner_id = any(array(select runner_id from allowed))
       returning runner_id
     )
-    insert into inbox_items (runner_id, message, named_runner_id, created_at, expires_at, unsent)
-    select runner_id, ${json(message)}, (select id from runners where id = ${namedRunnerId}), ${startedAt},
-      ${after(startedAt, KEPT_MS)}, false
+    insert into inbox_alerts (runner_id, message, named_runner_id, created_at)
+    select runner_id, ${json(message)}, (select id from runners where id = ${namedRunnerId}), ${startedAt}
     from counted
     returning runner_id
   `.execute(db);
@@ -164,10 +163,12 @@ async function fileAlert(db: Db, alert: Alert, candidates: string[]): Promise<st
 }
 
 /** A start is remembered only to tell a repeat from a new one. */
-export async function dropOldStarts(db: Db, now: Date): Promise<void> {
+export async function dropOldAlerts(db: Db, now: Date): Promise<void> {
+  const oldest = after(now, -KEPT_MS);
+  await db.deleteFrom('inbox_alerts').where('created_at', '<', oldest).execute();
   await db
     .deleteFrom('run_starts')
     .where('unsent', '=', false)
-    .where('started_at', '<', after(now, -KEPT_MS))
+    .where('started_at', '<', oldest)
     .execute();
 }

@@ -1,70 +1,102 @@
-import type { InboxItem, InboxPage } from '@tracker/contract';
+import type { InboxItem, InboxMessage, InboxPage } from '@tracker/contract';
 import { dayAt } from '@tracker/core/calendar';
+import { divisionAfter } from '@tracker/core/league';
 import { sql, type RawBuilder } from 'kysely';
 import type { Context } from '../../context';
 import type { Db } from '../../db';
 import { blockedEitherWay } from '../../db/blocks';
 import { cityOf, type Runner } from '../runners';
+import { resultsToldTo, type ToldResult } from './league-results';
 
 const PAGE_SIZE = 50;
 
-export async function readInbox(
-  context: Context,
-  runner: Runner,
-  cursor: string | undefined,
-): Promise<InboxPage> {
-  const { timeZone } = cityOf(context.places, runner.city_id);
-  const rows = await context.db
-    .selectFrom('inbox_items as item')
-    .innerJoin('inboxes', 'inboxes.runner_id', 'item.runner_id')
+interface Item {
+  id: number;
+  created_at: Date;
+  message: InboxMessage;
+}
+
+const readUpTo = (runnerId: string): RawBuilder<number> =>
+  sql`(select read_up_to from inboxes where runner_id = ${runnerId})`;
+
+async function alertsBefore(db: Db, runnerId: string, beforeId: number): Promise<Item[]> {
+  const rows = await db
+    .selectFrom('inbox_alerts as alert')
     // A name is shown only while its owner still wants that, and neither has blocked the other.
     .leftJoin('runners as named', (join) =>
       join
-        .onRef('named.id', '=', 'item.named_runner_id')
+        .onRef('named.id', '=', 'alert.named_runner_id')
         .on('named.name_in_alerts', '=', true)
-        .on('named.id', 'not in', blockedEitherWay(runner.id)),
+        .on('named.id', 'not in', blockedEitherWay(runnerId)),
     )
-    .select(['item.id', 'message', 'item.created_at', 'read_up_to', 'named.display_name'])
-    .where('item.runner_id', '=', runner.id)
-    .$if(cursor !== undefined, (query) => query.where('item.id', '<', Number(cursor)))
-    .orderBy('item.id', 'desc')
+    .select(['alert.id', 'alert.created_at', 'message', 'named.display_name'])
+    .where('alert.runner_id', '=', runnerId)
+    .where('alert.id', '<', beforeId)
+    .orderBy('alert.id', 'desc')
     .limit(PAGE_SIZE + 1)
     .execute();
-  const items = rows
-    .slice(0, PAGE_SIZE)
-    .map(({ id, message, created_at, read_up_to, display_name }): InboxItem => ({
-      id,
-      day: dayAt(created_at.getTime(), timeZone),
-      unread: id > read_up_to,
-      message: { ...message, ...(display_name !== null && { runnerName: display_name }) },
-    }));
+  return rows.map(({ id, created_at, message, display_name }) => ({
+    id,
+    created_at,
+    message: { ...message, ...(display_name !== null && { runnerName: display_name }) },
+  }));
+}
+
+async function resultsBefore(db: Db, runnerId: string, beforeId: number): Promise<Item[]> {
+  const { rows } = await sql<ToldResult>`
+    ${resultsToldTo(runnerId)} where id < ${beforeId} order by id desc limit ${PAGE_SIZE + 1}
+  `.execute(db);
+  return rows.map(({ id, created_at, period, outcome, position, division }) => ({
+    id,
+    created_at,
+    message: {
+      type: 'league_result',
+      period,
+      outcome,
+      position,
+      newDivision: divisionAfter(division, outcome),
+    },
+  }));
+}
+
+export async function readInbox(
+  { db, places, clock }: Context,
+  runner: Runner,
+  cursor: string | undefined,
+): Promise<InboxPage> {
+  const { timeZone } = cityOf(places, runner.city_id);
+  const beforeId = Number(cursor ?? Number.MAX_SAFE_INTEGER);
+  const [alerts, results, { lastRead }] = await Promise.all([
+    alertsBefore(db, runner.id, beforeId),
+    resultsBefore(db, runner.id, beforeId),
+    db.selectNoFrom(readUpTo(runner.id).as('lastRead')).executeTakeFirstOrThrow(),
+  ]);
+  const found = [...alerts, ...results].sort((a, b) => b.id - a.id);
+  const items = found.slice(0, PAGE_SIZE).map(({ id, created_at, message }): InboxItem => ({
+    id,
+    day: dayAt(created_at.getTime(), timeZone),
+    unread: id > lastRead,
+    message,
+  }));
   return {
     items,
-    nextCursor: rows.length > PAGE_SIZE ? String(items.at(-1)?.id) : null,
-    today: dayAt(context.clock.now().getTime(), timeZone),
+    nextCursor: found.length > PAGE_SIZE ? String(items.at(-1)?.id) : null,
+    today: dayAt(clock.now().getTime(), timeZone),
   };
 }
 
 export function hasUnread(runnerId: string): RawBuilder<boolean> {
-  return sql`exists (
-    select from inbox_items where runner_id = ${runnerId}
-      and id > (select read_up_to from inboxes where runner_id = ${runnerId})
+  return sql`(
+    exists (select from inbox_alerts where runner_id = ${runnerId} and id > ${readUpTo(runnerId)})
+    or exists (${resultsToldTo(runnerId, 1)} where id > ${readUpTo(runnerId)})
   )`;
 }
 
-/** Only as far as an item that exists, so that later ones still arrive unread. */
+/** Never past the present, so that later items still arrive unread. */
 export async function markRead(db: Db, runnerId: string, upToId: number): Promise<void> {
   await db
     .updateTable('inboxes')
-    .set({
-      read_up_to: sql`greatest(read_up_to, (
-        select max(id) from inbox_items where runner_id = ${runnerId} and id <= ${upToId}
-      ))`,
-    })
+    .set({ read_up_to: sql`greatest(read_up_to, least(${upToId}, nextval('inbox_order')))` })
     .where('runner_id', '=', runnerId)
     .execute();
-}
-
-export async function dropExpiredItems(db: Db, now: Date): Promise<void> {
-  await db.deleteFrom('inbox_items').where('expires_at', '<', now).execute();
 }

@@ -2,14 +2,14 @@ import type { Context } from '../../context';
 import { DAY_MS, HOUR_MS } from '../../durations';
 import type { Feature } from '../../feature';
 import { spend, type RateLimit } from '../../rate-limit';
-import { announceRunStart, CITY_ALERTS_JOB, dropOldStarts, sendCityAlerts } from './city-alerts';
-import { dropExpiredItems, markRead, readInbox } from './inbox';
-import { sendLeagueResults } from './league-results';
+import { announceRunStart, CITY_ALERTS_JOB, dropOldAlerts, sendCityAlerts } from './city-alerts';
+import { markRead, readInbox } from './inbox';
+import { dropOldNotices, sendLeagueResults } from './league-results';
 import { savePushToken } from './push-tokens';
 
 export { announceRunStart } from './city-alerts';
 export { hasUnread } from './inbox';
-export { queueLeagueResults } from './league-results';
+export { announceLeagueResults } from './league-results';
 export { forgetPushToken } from './push-tokens';
 
 const LEAGUE_RESULTS_JOB = 'league-results';
@@ -51,15 +51,15 @@ export function notificationsFeature(context: Context): Feature {
         name: 'old-notifications',
         everyMs: HOUR_MS,
         async run(now) {
-          await dropExpiredItems(db, now);
-          await dropOldStarts(db, now);
+          await dropOldAlerts(db, now);
+          await dropOldNotices(db, now);
         },
       },
     ],
     async exportData(runnerId) {
       const [inbox, runStarts, pushTokens] = await Promise.all([
         db
-          .selectFrom('inbox_items')
+          .selectFrom('inbox_alerts')
           .select('message')
           .where('runner_id', '=', runnerId)
           .orderBy('id')

@@ -1,97 +1,111 @@
 import { beforeEach, expect, it } from 'vitest';
+import { DAY_MS } from '../../durations';
 import { startTestServer, type TestRunner, type TestServer } from '../../testing';
 import { uploadRun } from '../../testing/runs';
-import { queueLeagueResults, sendLeagueResults } from './league-results';
-import { inboxOf, pushesTo, signUpWithPhone } from './testing/scene';
-
-const RESULT = { period: 'week', outcome: 'promoted', position: 2, newDivision: 3 } as const;
+import { sendLeagueResults } from './league-results';
+import { inboxOf, pushesTo, signUpWithPhone, startRun } from './testing/scene';
 
 let server: TestServer;
 let ana: TestRunner;
 
 beforeEach(async () => {
   server = await startTestServer();
-  await server.setClock('2027-03-10T15:00:00+01:00');
+  await server.setClock('2027-03-01T12:00:00+01:00');
   ana = await signUpWithPhone(server);
 });
 
-const queue = (count = 1) =>
-  queueLeagueResults(
-    server.db,
-    server.ctx.clock.now(),
-    Array.from({ length: count }, () => ({ runnerId: ana.id, ...RESULT })),
-  );
+/** Ana runs at noon on a day of March, and the job next comes at this time of the day after. */
+async function runAndClose(day: number, time = '12:00') {
+  await uploadRun(ana, Date.UTC(2027, 2, day, 10), 1000);
+  await server.setClock(`2027-03-${String(day + 1).padStart(2, '0')}T${time}:00+01:00`);
+}
 
-it('pushes a result once, and keeps it in the inbox', async () => {
+const unread = async () => (await ana.api.getMe()).inboxUnread;
+
+it('pushes each runner their own result once, and keeps it in the inbox', async () => {
   await ana.api.updateMe({ body: { cityAlerts: false } });
-  await queue();
-  await server.setClock('2027-03-10T16:00:00+01:00');
+  const [second, third] = [await signUpWithPhone(server), await server.signUp()];
+  await uploadRun(second, '2027-03-01T08:00Z', 900);
+  await uploadRun(third, '2027-03-01T08:00Z', 800);
+  await runAndClose(1);
+  await server.setClock('2027-03-02T16:00:00+01:00');
+
   expect(await pushesTo(server, ana)).toEqual([
     {
       userId: ana.id,
-      payload: { type: 'league_result', period: 'week', outcome: 'promoted' },
-      title: 'Weekly league',
-      body: 'Promoted! Place 2 takes you up a division.',
+      payload: { type: 'league_result', period: 'day', outcome: 'promoted' },
+      title: 'Daily league',
+      body: 'Promoted! Place 1 takes you up a division.',
       sound: true,
     },
   ]);
-  expect(await inboxOf(ana)).toEqual([{ type: 'league_result', ...RESULT }]);
+  expect(await pushesTo(server, second)).toMatchObject([{ payload: { outcome: 'stayed' } }]);
+  const result = { type: 'league_result', period: 'day' };
+  expect(await Promise.all([ana, third].map(inboxOf))).toEqual([
+    [{ ...result, outcome: 'promoted', position: 1, newDivision: 2 }],
+    [{ ...result, outcome: 'stayed', position: 3, newDivision: 1 }],
+  ]);
 });
 
 it("makes no sound from 22:00 to 08:00 in the runner's city", async () => {
-  for (const time of ['03:00', '07:59', '08:00', '21:59', '22:00']) {
-    await server.setClock(`2027-03-11T${time}:00+01:00`);
-    await queue();
-    await server.api.listTestPushes();
+  for (const [at, time] of ['03:00', '07:59', '08:00', '21:59', '22:00'].entries()) {
+    await server.setClock(`2027-03-0${at + 1}T23:00:00+01:00`);
+    await runAndClose(at + 1, time);
   }
-  expect((await pushesTo(server, ana)).map((push) => push.sound)).toEqual([
-    false,
-    false,
-    true,
-    true,
-    false,
-  ]);
+  const sounds = (await pushesTo(server, ana)).map((push) => push.sound);
+  expect(sounds).toEqual([false, false, true, true, false]);
 });
 
 it('reaches only the inbox when its own toggle is off', async () => {
   await ana.api.updateMe({ body: { leagueAlerts: false } });
-  await queue();
+  await runAndClose(1);
   expect(await pushesTo(server, ana)).toEqual([]);
   expect(await inboxOf(ana)).toHaveLength(1);
 });
 
 it('is unread until marked, and a mark never covers what comes later', async () => {
-  const unread = async () => (await ana.api.getMe()).inboxUnread;
-  await queue();
+  expect(await unread()).toBe(false);
+  await runAndClose(1);
   expect(await unread()).toBe(true);
   await ana.api.markInboxRead({ body: { upToId: Number.MAX_SAFE_INTEGER } });
   expect(await unread()).toBe(false);
-  await queue();
-  expect((await ana.api.getInbox({ query: {} })).items.map((item) => item.unread)).toEqual([
-    true,
-    false,
-  ]);
+  await runAndClose(2);
+  expect(await unread()).toBe(true);
+  const { items } = await ana.api.getInbox({ query: {} });
+  expect(items.map((item) => item.unread)).toEqual([true, false]);
 });
 
-it('is paged newest first, and dropped after three months', async () => {
-  await queue(60);
+it('is paged among the alerts newest first, and dropped after three months', async () => {
+  const lobo = await server.signUp();
+  const noonMs = (day: number) => Date.UTC(2027, 2, 1, 11) + day * DAY_MS;
+  for (let day = 0; day < 45; day++) {
+    await uploadRun(ana, noonMs(day) - 600_000, 500);
+    if (day > 41) await startRun(server, lobo);
+    await server.setClock(new Date(noonMs(day + 1)));
+  }
   const first = await ana.api.getInbox({ query: {} });
   const second = await ana.api.getInbox({ query: { cursor: first.nextCursor ?? '' } });
-  expect([...first.items, ...second.items].map((item) => item.id)).toEqual(
-    Array.from({ length: 60 }, (_, at) => 60 - at),
-  );
+  const kinds = [...first.items, ...second.items].map(({ message }) => message.period ?? 'alert');
+  expect(first.items).toHaveLength(50);
   expect(second.nextCursor).toBeNull();
+  expect(kinds.slice(0, 6)).toEqual(['day', 'alert', 'day', 'alert', 'day', 'alert']);
+  const count = (kind: string) => kinds.filter((each) => each === kind).length;
+  expect(['day', 'week', 'month', 'alert'].map(count)).toEqual([45, 6, 1, 3]);
 
-  await server.setClock('2027-06-10T15:00:00+02:00');
-  expect(await server.db.selectFrom('inbox_items').select('id').execute()).toEqual([]);
+  await server.setClock(new Date(noonMs(45 + 89.5)));
+  Object.assign(ana, await server.signIn(ana.email));
+  // The last week and month have closed only now.
+  expect((await inboxOf(ana)).map((message) => message.period)).toEqual(['month', 'week', 'day']);
 });
 
 it('holds its pushes back while leagues are closing', async () => {
-  await uploadRun(ana, '2027-03-10T08:00Z', 1000);
-  await queue();
-  await sendLeagueResults(server.ctx, new Date('2027-03-11T03:00:00+01:00'));
+  await runAndClose(1);
+  await uploadRun(ana, '2027-03-02T08:00Z', 1000);
+  await server.db.updateTable('league_notices').set({ unsent: true }).execute();
+  await server.db.deleteFrom('push_log').execute();
+  await sendLeagueResults(server.ctx, new Date('2027-03-03T03:00:00+01:00'));
   expect(await server.db.selectFrom('push_log').select('id').execute()).toEqual([]);
 
-  await server.setClock('2027-03-11T03:00:00+01:00');
-  expect((await pushesTo(server, ana)).map((push) => push.payload.period)).toEqual(['week', 'day']);
+  await server.setClock('2027-03-03T03:00:00+01:00');
+  expect(await pushesTo(server, ana)).toHaveLength(2);
 });

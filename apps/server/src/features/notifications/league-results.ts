@@ -1,63 +1,84 @@
-import type { InboxMessage } from '@tracker/contract';
+import { PERIODS, type Period } from '@tracker/contract';
 import { hourAt } from '@tracker/core/calendar';
-import { sql } from 'kysely';
+import type { Outcome } from '@tracker/core/league';
+import { sql, type RawBuilder } from 'kysely';
 import type { Push } from '../../adapters/push';
 import type { Context } from '../../context';
-import { json, type Db } from '../../db';
+import type { Db } from '../../db';
 import { after, DAY_MS } from '../../durations';
 import { cityOf } from '../runners';
 import { deliver, recipientsAmong, type Recipient } from './push-tokens';
 import { WORDING } from './wording';
 
-type ResultMessage = Extract<InboxMessage, { type: 'league_result' }>;
-
-export type RunnerLeagueResult = Omit<ResultMessage, 'type'> & { runnerId: string };
+/** A runner's part in a group's notice. */
+export interface ToldResult {
+  id: number;
+  created_at: Date;
+  runner_id: string;
+  period: Period;
+  outcome: Outcome;
+  position: number;
+  division: number;
+}
 
 const QUIET_FROM_HOUR = 22;
 const QUIET_UNTIL_HOUR = 8;
 const PUSH_LIFE_SECONDS = 86_400;
-const KEPT_IN_INBOX_MS = 90 * DAY_MS;
-const BATCH_SIZE = 1000;
+const DAYS_IN_INBOX = 90;
+const GROUPS_A_BATCH = 30;
 
-/** Call it in the transaction that closes the league, so that each result is told exactly once. */
-export async function queueLeagueResults(
+const toldColumns = sql`id, created_at, runner_id, period, outcome, position, division`;
+
+/** Call it in the transaction that closes the groups, so that each result is told exactly once. */
+export async function announceLeagueResults(
   trx: Db,
   now: Date,
-  results: readonly RunnerLeagueResult[],
+  leagueIds: readonly number[],
 ): Promise<void> {
-  const items = results.map(({ runnerId, period, outcome, position, newDivision }) => ({
-    runner_id: runnerId,
-    message: {
-      type: 'league_result',
-      period,
-      outcome,
-      position,
-      newDivision,
-    } satisfies ResultMessage,
-  }));
-  await sql`
-    insert into inbox_items (runner_id, message, created_at, expires_at, unsent)
-    select item.*, ${now}, ${after(now, KEPT_IN_INBOX_MS)}, true
-    from jsonb_to_recordset(${json(items)}) as item (runner_id uuid, message jsonb)
-    where exists (select from inboxes where runner_id = item.runner_id for key share)
-  `.execute(trx);
+  await trx
+    .insertInto('league_notices')
+    .values(leagueIds.map((id) => ({ league_id: id, created_at: now })))
+    .execute();
+}
+
+/** The results in a runner's inbox, out of their `latest` of each kind of period. */
+export function resultsToldTo(
+  runnerId: string,
+  latest = DAYS_IN_INBOX + 1,
+): RawBuilder<ToldResult> {
+  // Both limits keep these look-ups by key, however long the runner's past.
+  return sql`
+    select ${toldColumns} from unnest(${PERIODS}::text[]) kind,
+    lateral (
+      select * from league_entries where runner_id = ${runnerId} and period = kind and outcome is not null
+      order by first_day desc limit ${sql.lit(latest)}
+    ) entry,
+    lateral (select id, created_at from league_notices where league_id = entry.league_id limit 1) notice`;
+}
+
+export async function dropOldNotices(db: Db, now: Date): Promise<void> {
+  await db
+    .deleteFrom('league_notices')
+    .where('created_at', '<', after(now, -DAYS_IN_INBOX * DAY_MS))
+    .execute();
 }
 
 export async function sendLeagueResults(context: Context, now: Date): Promise<void> {
   // Runners wait for a closing to get their new seats, so these night-time pushes don't slow it.
   if (await leaguesAreClosing(context.db, now)) return;
-  for (let results; (results = await claimResults(context.db)).length > 0;) {
+  for (let groups; (groups = await claimNotices(context.db)).length > 0;) {
+    const results = await resultsOf(context.db, groups);
     const recipients = await recipientsAmong(
       context.db,
       results.map((result) => result.runner_id),
     );
     const byId = new Map(recipients.map((recipient) => [recipient.userId, recipient]));
-    const pushes = results.flatMap(({ runner_id, message }) => {
-      const recipient = byId.get(runner_id);
+    const pushes = results.flatMap((result) => {
+      const recipient = byId.get(result.runner_id);
       if (!recipient?.leagueAlerts) return [];
       const { timeZone } = cityOf(context.places, recipient.cityId);
       const hour = hourAt(now.getTime(), timeZone);
-      return pushOf(recipient, message, hour >= QUIET_UNTIL_HOUR && hour < QUIET_FROM_HOUR);
+      return pushOf(recipient, result, hour >= QUIET_UNTIL_HOUR && hour < QUIET_FROM_HOUR);
     });
     await deliver(context, pushes);
   }
@@ -70,30 +91,37 @@ async function leaguesAreClosing(db: Db, now: Date): Promise<boolean> {
   return rows.length > 0;
 }
 
-async function claimResults(db: Db): Promise<{ runner_id: string; message: ResultMessage }[]> {
-  const { rows } = await sql<{ runner_id: string; message: ResultMessage }>`
-    with oldest as (
-      select runner_id, id from inbox_items where unsent
-      order by id limit ${BATCH_SIZE} for no key update skip locked
-    ), claimed as (
-      update inbox_items set unsent = false where (runner_id, id) in (select * from oldest)
-      returning id, runner_id, message
-    )
-    select runner_id, message from claimed order by id
+async function claimNotices(db: Db): Promise<number[]> {
+  const { rows } = await sql<{ league_id: number }>`
+    update league_notices set unsent = false
+    where league_id = any(array(
+      select league_id from league_notices where unsent
+      order by id limit ${GROUPS_A_BATCH} for no key update skip locked
+    ))
+    returning league_id
+  `.execute(db);
+  return rows.map((row) => row.league_id);
+}
+
+async function resultsOf(db: Db, leagueIds: number[]): Promise<ToldResult[]> {
+  const { rows } = await sql<ToldResult>`
+    select ${toldColumns} from league_notices join league_entries using (league_id)
+    where league_notices.league_id = any(${leagueIds}::bigint[])
+      and league_entries.league_id = any(${leagueIds}::bigint[])
+    order by id
   `.execute(db);
   return rows;
 }
 
 function pushOf(
   { userId, device, language }: Recipient,
-  message: ResultMessage,
+  { period, outcome, position }: ToldResult,
   sound: boolean,
 ): Push {
-  const { type, period, outcome, position } = message;
   return {
     userId,
     device,
-    payload: { type, period, outcome },
+    payload: { type: 'league_result', period, outcome },
     title: WORDING[language].league[period],
     body: WORDING[language].outcome[outcome](position),
     sound,

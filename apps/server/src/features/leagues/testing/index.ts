@@ -57,11 +57,11 @@ export function divisionsOf(runners: TestRunner[]): Promise<number[]> {
   return Promise.all(runners.map(async (runner) => (await leagueOf(runner)).division));
 }
 
-/** Every entry and inbox item, without the ids that differ from one database to another. */
+/** Every entry and whether it was told, without the ids that differ from one database to another. */
 export async function ledger({ db }: TestServer): Promise<unknown[]> {
   const { rows } = await sql`
     select display_name, entry.period, entry.first_day, entry.division, number, distance_m, position,
-      outcome, (select count(*) from inbox_items where runner_id = entry.runner_id) as told
+      outcome, (select count(*) from league_notices where league_id = entry.league_id) as told
     from league_entries entry join runners on runners.id = runner_id
     left join leagues on leagues.id = league_id
     order by 1, 2, 3
