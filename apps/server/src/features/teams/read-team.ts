@@ -1,10 +1,9 @@
 import { TEAM_SIZE, type Invite, type Period, type Team, type TeamMember } from '@tracker/contract';
-import { dayAt, firstDayOf } from '@tracker/core/calendar';
 import { sql, type RawBuilder } from 'kysely';
 import type { Context } from '../../context';
 import { nameShownTo } from '../../db/blocks';
 import { boardOf, INTERNATIONAL, standingsOf } from '../rankings';
-import { cityOf, zoneName, type Runner } from '../runners';
+import { cityOf, homeAt, zoneName, type Runner } from '../runners';
 import { unknownInviteCode } from './membership';
 import { teamTopic, type TeamRow } from './roster';
 
@@ -19,7 +18,8 @@ export async function readTeam(
   period: Period = 'week',
 ): Promise<Team> {
   const city = cityOf(places, team.city_id);
-  const firstDay = firstDayOf(period, dayAt(clock.now().getTime(), city.timeZone));
+  // Runs count in the periods of their runner's home, which may be in another time zone.
+  const { firstDay } = homeAt(places, viewer, period, clock.now().getTime());
   const readMembers = sql<TeamMember>`
     select runner_id as id, runner_id = ${team.captain_id} as captain, demo,
       ${nameShownTo(viewer.id)} as name,

@@ -121,6 +121,18 @@ test("a period is over at midnight in the team's city", async () => {
   expect(await worldTable(eva, 'month')).toEqual([]);
 });
 
+test.each([
+  ['Mexico City on Sunday evening', 'MX-3530597', '2027-01-18T01:00Z', '2027-01-11'],
+  ['Tokyo on Monday morning', 'JP-1850147', '2027-01-17T21:00Z', '2027-01-18'],
+])('a member in %s sees the week that their run counts in', async (_, cityId, now, firstDay) => {
+  const abroad = await server.signUp({ cityId });
+  await abroad.api.joinTeam({ body: { inviteCode: squad.inviteCode } });
+  await server.setClock(now);
+  await uploadRun(abroad, Date.parse(now) - 3_600_000, 5000);
+  expect(await teamOf(abroad)).toMatchObject({ firstDay, distanceM: 5000, ranks: { city: 1 } });
+  expect(await worldTable(abroad, 'week')).toEqual([['Los Lobos', 5000]]);
+});
+
 test('a deleted account leaves every total, finished ones too', async () => {
   await runBothWeeks();
   await bea.api.deleteMe();
