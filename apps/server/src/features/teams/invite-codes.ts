@@ -5,8 +5,9 @@ import type { Tx } from '../../db';
 import { DAY_MS, MINUTE_MS } from '../../durations';
 import { clientOf, spend, type RateLimit } from '../../rate-limit';
 
-/** Without 0, O, 1, I and L, and without B, S, V and Z, which pass for 8, 5, U and 2. */
+/** Without 0, O, 1, I and L, and without the letters that pass for one of its characters. */
 const ALPHABET = '23456789ACDEFGHJKMNPQRTUWXY';
+const PASSES_FOR: Record<string, string> = { B: '8', S: '5', V: 'U', Z: '2' };
 
 const TRIES_PER_RUNNER: RateLimit[] = [
   { what: 'invite codes', max: 10, windowMs: 10 * MINUTE_MS },
@@ -24,6 +25,12 @@ function randomCode(): string {
     { length: INVITE_CODE_LENGTH },
     () => ALPHABET[randomInt(ALPHABET.length)],
   ).join('');
+}
+
+/** The code that somebody meant, who added a hyphen, used a wide keyboard or misread a character. */
+export function codeMeantBy(typed: string): string {
+  const characters = typed.normalize('NFKC').replace(/\p{P}/gu, '');
+  return Array.from(characters, (each) => PASSES_FOR[each] ?? each).join('');
 }
 
 export async function freeInviteCode(trx: Tx): Promise<string> {

@@ -78,6 +78,20 @@ describe('a team', () => {
     }
   });
 
+  test('is found by a code with punctuation, wide letters or misread characters', async () => {
+    const { id } = await squad(1);
+    await server.db
+      .updateTable('teams')
+      .set({ invite_code: '852UK7' })
+      .where('id', '=', id)
+      .execute();
+    const { api } = await server.signUp();
+    for (const inviteCode of ['852-UK7', '“852UK7”.', '８５２ＵＫ７', 'bszvk7']) {
+      expect(await api.previewInvite({ body: { inviteCode } })).toMatchObject({ id });
+    }
+    expect(await api.joinTeam({ body: { inviteCode: 'bsz-vk7' } })).toMatchObject({ id });
+  });
+
   test('shows an invited stranger how many are in it, but not who', async () => {
     const { inviteCode, captain, member } = await squad(2);
     const invite = await (await server.signUp()).api.previewInvite({ body: { inviteCode } });
