@@ -20,7 +20,8 @@ interface Props {
 
 export function NoTeam({ onOpenInvite, onOpenRankings }: Props): ReactNode {
   const { t } = useTranslation('teams');
-  const city = useMe().data?.cityName;
+  const me = useMe().data;
+  const movesTomorrow = me?.movesOn && me.movesOn.day > me.today;
   const demoTeams = useDemoTeams();
   const [creating, setCreating] = useState(false);
   return (
@@ -56,7 +57,9 @@ export function NoTeam({ onOpenInvite, onOpenRankings }: Props): ReactNode {
         <TeamFormSheet
           title={t('none.create')}
           submitLabel={t('form.create')}
-          hint={city && t('form.zoneHint', { city })}
+          hint={
+            movesTomorrow ? t('form.moveHint') : me && t('form.zoneHint', { city: me.cityName })
+          }
           initial={{ name: '', type: 'friends' }}
           save={(body) => api.createTeam({ body })}
           onClose={() => setCreating(false)}

@@ -1,6 +1,6 @@
 import { useQuery, type UseQueryResult } from '@tanstack/react-query';
 import { ApiError, type Invite, type Period, type Team } from '@tracker/contract';
-import { api, useServerInfo } from '../../data';
+import { api, queryClient, useServerInfo } from '../../data';
 
 export const TEAM_KEY = ['team'] as const;
 
@@ -14,8 +14,21 @@ async function fetchTeam(period: Period): Promise<Team | null> {
   }
 }
 
+/** What is kept for the other periods may be about a former team, or about having none. */
+function forgetAllBut(team: Team | null): Team | null {
+  queryClient.removeQueries({
+    queryKey: TEAM_KEY,
+    type: 'inactive',
+    predicate: ({ state }) => (state.data as Team | null | undefined)?.id !== team?.id,
+  });
+  return team;
+}
+
 export function useTeam(period: Period): UseQueryResult<Team | null> {
-  return useQuery({ queryKey: [...TEAM_KEY, period], queryFn: () => fetchTeam(period) });
+  return useQuery({
+    queryKey: [...TEAM_KEY, period],
+    queryFn: () => fetchTeam(period).then(forgetAllBut),
+  });
 }
 
 /** Asked once for each showing: wrong codes count against a limit. */

@@ -62,6 +62,8 @@ export function TeamFormSheet({
       const aboutName =
         error instanceof ApiError && ['name_taken', 'name_not_allowed'].includes(error.code);
       setError(aboutName ? 'name' : 'root', { type: 'server', message: errorText(error) });
+      // It may have been saved, and only the answer lost.
+      void refreshAll();
     }
   });
 

@@ -2,6 +2,7 @@ import { screen, waitFor } from '@testing-library/react';
 import userEvent from '@testing-library/user-event';
 import { ApiError, type Team } from '@tracker/contract';
 import { expect, test, vi } from 'vitest';
+import { refreshAll } from '../../data';
 import { answer, ME, renderScreen } from '../../testing';
 import { TeamScreen } from './team-screen';
 
@@ -101,6 +102,55 @@ test('checks a name before sending it, and asks before dropping it', async () =>
   await press('Close');
   await press('Drop changes');
   await waitFor(() => expect(screen.queryByText('Drop your changes?')).toBeNull());
+});
+
+test('says that a team founded on the day of a move runs for the old home', async () => {
+  const movesOn = {
+    day: '2027-01-07',
+    week: '2027-01-11',
+    month: '2027-02-01',
+    year: '2028-01-01',
+  };
+  show(NO_TEAM);
+  answer('getMe', { ...ME, cityName: 'Soria', today: '2027-01-06', movesOn });
+  await refreshAll();
+  await press('Create a team');
+  await screen.findByText(/^Your move starts tomorrow/);
+  expect(screen.queryByText(/Soria/)).toBeNull();
+});
+
+test.each([
+  ['joinTeam', null, 'Invite code', 'Join'],
+  ['createTeam', 'Create a team', 'Team name', 'Create team'],
+] as const)(
+  'shows the team when %s worked but its answer was lost',
+  async (call, opener, field, action) => {
+    answer(call, () => {
+      answer('getTeam', TEAM);
+      return 'offline';
+    });
+    show(NO_TEAM);
+    if (opener) await press(opener);
+    await userEvent.type(await screen.findByLabelText(field), 'K7M4QX');
+    await press(action);
+    expect(await screen.findByText('Los Lobos')).toBeTruthy();
+  },
+);
+
+test('never shows a former team under another period', async () => {
+  const choose = async (name: string) =>
+    userEvent.click(await screen.findByRole('radio', { name }));
+  show(TEAM);
+  await screen.findByText('Los Lobos');
+  await choose('Month');
+  await screen.findByText('Los Lobos');
+  answer('getTeam', { ...TEAM, id: 'gym', name: 'Iron Gym' });
+  await refreshAll();
+  await screen.findByText('Iron Gym');
+
+  answer('getTeam', 'offline');
+  await choose('Week');
+  expect(screen.queryByText('Los Lobos')).toBeNull();
 });
 
 test.each([

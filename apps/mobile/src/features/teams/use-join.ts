@@ -15,5 +15,7 @@ export function useJoin(): UseMutationResult<Team, Error, string> {
       haptics.play('success');
       toast(t('join.done', { name }));
     },
+    // The runner may be in a team after all: an answer was lost, or they joined on another device.
+    onError: () => void refreshAll(),
   });
 }

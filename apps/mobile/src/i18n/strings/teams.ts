@@ -24,6 +24,7 @@ export const teamsStrings = defineStrings({
       name: 'Team name',
       type: 'Kind of team',
       zoneHint: 'It will run for {{city}}, with you as its captain.',
+      moveHint: 'Your move starts tomorrow. A team created today always runs for your old city.',
       create: 'Create team',
       editTitle: 'Edit team',
       dropTitle: 'Drop your changes?',
@@ -123,6 +124,8 @@ export const teamsStrings = defineStrings({
       name: 'Nombre del equipo',
       type: 'Tipo de equipo',
       zoneHint: 'Correrá por {{city}} y tú llevarás la capitanía.',
+      moveHint:
+        'Tu mudanza empieza mañana. Un equipo creado hoy correrá siempre por tu ciudad anterior.',
       create: 'Crear equipo',
       editTitle: 'Editar equipo',
       dropTitle: '¿Descartar los cambios?',
