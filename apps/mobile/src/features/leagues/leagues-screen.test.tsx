@@ -79,6 +79,20 @@ test('draws both lines between the right rows, also where they meet', async () =
   expect(screen.getByText('1.1 km to pass Runner 6')).toBeTruthy();
 });
 
+test('adds the province to a tiny group only if somebody else has run there', async () => {
+  const withRivals = (count: number): League => {
+    const rows = seated(1, count).rows.map((row) => ({ ...row, rank: row.position }));
+    return { ...seated(1, 2), rivals: { provinceName: 'Soria', rows, liveTopic: 'province' } };
+  };
+  show(withRivals(2));
+  await screen.findByText('Waiting for rivals');
+  expect(screen.queryByText(/^Nearest rivals/)).toBeNull();
+
+  answer('getLeagues', { leagues: [withRivals(3)], now: '2027-01-08T19:30:00.000Z' });
+  await refreshAll();
+  await screen.findByText('Nearest rivals · Province of Soria');
+});
+
 test("counts down by the server's clock, and tells an unseated runner what to do", async () => {
   show(UNSEATED);
   await screen.findByText('Ends in 2 d 3 h');

@@ -76,13 +76,15 @@ export function LeaguesScreen({ route, navigation }: ScreenProps<'Leagues'>): Re
 
 function LeagueView({ league, nowMs }: { league: League; nowMs: number }): ReactNode {
   const [ladderOpen, setLadderOpen] = useState(false);
-  const mine = league.rows.find((row) => row.position === league.position);
+  const { rows, rivals } = league;
+  const mine = rows.find((row) => row.position === league.position);
+  const hasRivals = rivals?.rows.some((rival) => !rows.some((row) => row.id === rival.id));
   return (
     <>
       <LeagueBoard league={league} nowMs={nowMs} onOpenLadder={() => setLadderOpen(true)} />
       <LastLeague league={league} nowMs={nowMs} />
       {mine ? <LeagueTable league={league} /> : <LeagueRules />}
-      {league.rivals && <RivalsTable rivals={league.rivals} myId={mine?.id} />}
+      {rivals && hasRivals && <RivalsTable rivals={rivals} myId={mine?.id} />}
       {ladderOpen && (
         <LadderSheet division={league.division} onClose={() => setLadderOpen(false)} />
       )}
