@@ -34,10 +34,10 @@ const INVITE = {
   memberCount: 4,
 } as const;
 
-function show(team: Team | ApiError, params?: object) {
+function show(team: Team | ApiError, params?: object, me = ME) {
   answer('getServerInfo', 'offline');
   answer('getTeam', team);
-  renderScreen(TeamScreen, { params });
+  renderScreen(TeamScreen, { params, me });
 }
 
 const press = async (name: string | RegExp) =>
@@ -111,9 +111,7 @@ test('says that a team founded on the day of a move runs for the old home', asyn
     month: '2027-02-01',
     year: '2028-01-01',
   };
-  show(NO_TEAM);
-  answer('getMe', { ...ME, cityName: 'Soria', today: '2027-01-06', movesOn });
-  await refreshAll();
+  show(NO_TEAM, undefined, { ...ME, cityName: 'Soria', today: '2027-01-06', movesOn });
   await press('Create a team');
   await screen.findByText(/^Your move starts tomorrow/);
   expect(screen.queryByText(/Soria/)).toBeNull();
