@@ -4,11 +4,16 @@ import {
   type RouteProp,
 } from '@react-navigation/native';
 import type { NativeStackNavigationProp } from '@react-navigation/native-stack';
-import type { ChaseTarget, Period, RankingQuery } from '@tracker/contract';
+import type { ChaseTarget, Period, RankingQuery, ZoneLevel } from '@tracker/contract';
 
 export type TabParams = {
   Home: undefined;
-  Rankings: Partial<Pick<RankingQuery, 'subject' | 'scope' | 'period'>> | undefined;
+  /** Without `zones`, the runner's own. */
+  Rankings:
+    | (Partial<Pick<RankingQuery, 'subject' | 'scope' | 'period'>> & {
+        zones?: Record<ZoneLevel, string>;
+      })
+    | undefined;
   Leagues: { period?: Period } | undefined;
   Team: { inviteCode?: string } | undefined;
   Profile: undefined;

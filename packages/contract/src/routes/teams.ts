@@ -56,6 +56,7 @@ const team = object({
   /** Most metres first. */
   members: listOf(teamMember),
   ranks: object({ city: rank, province: rank, region: rank, country: rank, international: rank }),
+  zoneIds: object({ city: str, province: str, region: str, country: str }),
   zoneNames: object({ city: str, province: str, region: str, country: str }),
   /** Changes when the roster or the team's details do. */
   liveTopic: str,

@@ -30,15 +30,16 @@ type Zones = Record<ZoneLevel, string>;
 export function RankingsScreen({ route, navigation }: ScreenProps<'Rankings'>): ReactNode {
   const { t } = useTranslation(['rankings', 'common']);
   const today = useMe().data?.today;
-  const [choice, setChoice] = useState({ ...FIRST_CHOICE, ...route.params });
+  const { zones, ...asked } = route.params ?? {};
+  const [choice, setChoice] = useState({ ...FIRST_CHOICE, ...asked });
   /** Another city's zones, while the runner looks at them. */
-  const [visited, setVisited] = useState<Zones>();
+  const [visited, setVisited] = useState<Zones | undefined>(zones);
   const [picking, setPicking] = useState(false);
   const [params, setParams] = useState(route.params);
   if (params !== route.params) {
     setParams(route.params);
-    setChoice({ ...FIRST_CHOICE, ...route.params });
-    setVisited(undefined);
+    setChoice({ ...FIRST_CHOICE, ...asked });
+    setVisited(zones);
   }
 
   const query = {

@@ -20,6 +20,7 @@ const TEAM: Team = {
     { id: ME.id, name: ME.displayName, distanceM: 1000, captain: true, demo: false },
   ],
   ranks: { city: 1, province: 2, region: 2, country: 40, international: 12_345 },
+  zoneIds: { city: '28079', province: 'ES.13.28', region: 'ES.13', country: 'ES' },
   zoneNames: ME.zoneNames,
   liveTopic: 'team:lobos',
   ranksLiveTopic: 'world',

@@ -25,8 +25,11 @@ export function TeamScreen({ route, navigation }: ScreenProps<'Team'>): ReactNod
   useLive(team?.liveTopic, TEAM_KEY);
   useLive(team?.ranksLiveTopic, TEAM_KEY);
 
+  const me = useMe().data;
+  const atHome = team?.zoneIds.city === me?.cityId && !me?.movesOn;
+  const zones = atHome ? undefined : team?.zoneIds;
   const openRanking = (scope: RankingScope): void =>
-    navigation.navigate('Rankings', { subject: 'teams', scope, period });
+    navigation.navigate('Rankings', { subject: 'teams', scope, period, zones });
   const showInvite = (code: string | undefined): void => navigation.setParams({ inviteCode: code });
   // Another period is chosen only from within a team, and must stay undoable while it loads or fails.
   const inTeam = team === undefined ? period !== 'week' : team !== null;

@@ -67,3 +67,14 @@ it('names the team ahead, from a wider zone when the city has none', async () =>
   await run(lobo, { hoursAgo: -1 });
   expect(await stakesOn('team')).toEqual([['Numantinos', 2001]]);
 });
+
+it("names the team ahead in the runner's own week, while it has ended in the team's city", async () => {
+  const [ana, abroad] = [await server.signUp(), await server.signUp({ cityId: 'MX-3530597' })];
+  await ana.api.createTeam({ body: { name: 'Numantinos', type: 'club' } });
+  const { inviteCode } = await lobo.api.createTeam({ body: { name: 'La Manada', type: 'gym' } });
+  await abroad.api.joinTeam({ body: { inviteCode } });
+  await server.setClock('2027-03-15T02:00:00+01:00');
+  await run(ana, { distanceM: 3000, hoursAgo: -1 });
+  const { stakes } = await abroad.api.getStakes();
+  expect(stakes).toMatchObject([{ board: 'team', name: 'Numantinos', atM: 3001 }]);
+});

@@ -1,5 +1,5 @@
 import type { League } from '@tracker/contract';
-import { dayAt, firstDayOf, periodEndMs } from '@tracker/core/calendar';
+import { periodEndMs } from '@tracker/core/calendar';
 import { leagueStakes } from '@tracker/core/league';
 import { metresToPass, type Stake } from '@tracker/core/stakes';
 import { MIN_RUN_DISTANCE_M } from '@tracker/core/track';
@@ -86,7 +86,7 @@ async function teamStakes({ db, places, clock }: Context, runner: Runner): Promi
   const team = await findTeamOf(db, runner.id);
   if (!team) return [];
   const city = cityOf(places, team.city_id);
-  const firstDay = firstDayOf('week', dayAt(clock.now().getTime(), city.timeZone));
+  const { city: home, firstDay } = homeAt(places, runner, 'week', clock.now().getTime());
   const [standing] = await standingsOf(db, team.id, [{ period: 'week', firstDay }]);
   const ownM = standing?.distanceM ?? 0;
   const zones = { ...zonesOf(city), international: INTERNATIONAL };
@@ -95,7 +95,7 @@ async function teamStakes({ db, places, clock }: Context, runner: Runner): Promi
     const [ahead] = await rowsAbove(db, { subject: 'teams', level, board }, ownM, 1);
     if (!ahead) continue;
     const atM = metresToPass(ownM, ahead.distanceM);
-    const endsAtMs = periodEndMs('week', firstDay, city.timeZone);
+    const endsAtMs = periodEndMs('week', firstDay, home.timeZone);
     return [{ kind: 'pass', board: 'team', period: 'week', name: ahead.name, atM, endsAtMs }];
   }
   return [];

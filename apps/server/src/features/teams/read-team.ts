@@ -3,7 +3,7 @@ import { sql, type RawBuilder } from 'kysely';
 import type { Context } from '../../context';
 import { nameShownTo } from '../../db/blocks';
 import { boardOf, INTERNATIONAL, standingsOf } from '../rankings';
-import { cityOf, homeAt, zoneName, type Runner } from '../runners';
+import { cityOf, homeAt, zoneName, zonesOf, type Runner } from '../runners';
 import { unknownInviteCode } from './membership';
 import { teamTopic, type TeamRow } from './roster';
 
@@ -47,6 +47,7 @@ export async function readTeam(
     distanceM: members.reduce((sum, member) => sum + member.distanceM, 0),
     members,
     ranks: standing?.ranks ?? UNRANKED,
+    zoneIds: zonesOf(city),
     zoneNames: {
       city: city.name,
       province: nameOf(city.provinceId),
