@@ -117,7 +117,24 @@ test('an invite link shows the team after sign-in, and joins on request', async 
   await page.goto(`/join/${inviteCode}`);
   await enterEmailAndCode(page, eva.email);
   await expect(text(page, '2 of 10 members')).toBeVisible();
+  expect(new URL(page.url()).pathname).toBe('/');
   await expectAccessibleInBothThemes(page);
   await button(page, 'Join team').click();
   await expect(button(page, /^Ana, Captain/)).toBeVisible();
+});
+
+test("a member from another city opens the team's rankings, not their own city's", async ({
+  page,
+  world,
+}) => {
+  const { inviteCode, runners } = await foundTeam(world, ['Ana']);
+  const eva = await world.signUp('Eva', '08019');
+  await eva.api.joinTeam({ body: { inviteCode } });
+  await runners[0]?.run({ distanceM: 2000 });
+  await signIn(page, eva);
+  for (const zone of ['City', 'Region']) {
+    await openTab(page, 'Team');
+    await button(page, `${zone}: place 1`).click();
+    await expect(page.getByLabel(/Place 1, Los Lobos.*2\.00 km/).first()).toBeVisible();
+  }
 });

@@ -2,6 +2,7 @@ import { useEffect } from 'react';
 import { Linking } from 'react-native';
 import { proxy, useSnapshot } from 'valtio';
 import { openTab } from '../navigation';
+import { environment } from '../platform/environment';
 
 /** A link can arrive before sign-in, so its code waits here for the tabs. */
 const invite = proxy<{ code: string | null }>({ code: null });
@@ -22,6 +23,7 @@ export function useInviteLinks(): void {
     // The navigator takes actions only once its own effects have run.
     const timer = setTimeout(() => {
       invite.code = null;
+      environment.forgetLink();
       openTab('Team', { inviteCode: code });
     });
     return () => clearTimeout(timer);

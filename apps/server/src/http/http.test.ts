@@ -195,7 +195,7 @@ test('the browser build is served compressed, cached and with security headers',
   writeFileSync(join(folder, 'assets/sqlite-1a2b.wasm.gz'), gzipSync('wasm'));
   const web = await startTestServer({ WEB_DIR: folder });
 
-  for (const path of ['/', '/join/ABC123']) {
+  for (const path of ['/', '/join/ABC123', '/join/ABC123/']) {
     const { text, headers } = await web.request('GET', path);
     expect(text).toBe('<title>App</title>');
     expect(headers.get('cache-control')).toBe('no-cache');

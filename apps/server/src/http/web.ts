@@ -45,5 +45,5 @@ export async function mountWeb(
       });
     },
   });
-  app.get('/join/:code', (_request, reply) => reply.sendFile('index.html'));
+  app.get('/join/*', (_request, reply) => reply.sendFile('index.html'));
 }

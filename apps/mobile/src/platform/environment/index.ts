@@ -15,4 +15,5 @@ export const environment: Environment = {
   countryCode: getCountry,
   // Hermes' own Intl keeps the old zone after the phone has changed it.
   timeZone: getTimeZone,
+  forgetLink: () => undefined,
 };

@@ -12,4 +12,5 @@ export const environment: Environment = {
   languageTag: () => navigator.language,
   countryCode: () => /-([A-Z]{2})\b/.exec(navigator.language)?.[1] ?? null,
   timeZone: () => Intl.DateTimeFormat().resolvedOptions().timeZone,
+  forgetLink: () => history.replaceState(null, '', '/'),
 };

@@ -15,4 +15,6 @@ export interface Environment {
   countryCode(): string | null;
   /** The IANA zone that the device is in now. */
   timeZone(): string;
+  /** After a link has been followed, so that reloading a page doesn't follow it again. */
+  forgetLink(): void;
 }
