@@ -8,14 +8,15 @@ import { network } from '../platform/network';
 
 /** Raise it when an answer's shape changes, so that no screen meets the old one. */
 const CACHE_VERSION = '1';
-const KEPT_QUERIES = 60;
+const KEPT_OF_EACH_KIND = 40;
 const KEPT_PAGES = 4;
 
 export const queryClient = new QueryClient({
   defaultOptions: {
     queries: {
       staleTime: 10_000,
-      gcTime: 24 * 3600_000,
+      // A phone keeps the app alive for days, and what is dropped here leaves storage too.
+      gcTime: Infinity,
       // The device's word on being offline is a hint: always try once.
       networkMode: 'always',
       refetchOnReconnect: 'always',
@@ -41,11 +42,16 @@ const persister = createAsyncStoragePersister({
   serialize: (client) => JSON.stringify(trimmed(client)),
 });
 
-/** The newest answers and the first pages of each list, so that saving stays quick. */
+/** The newest answers of each kind and the first pages of each list, so that saving stays quick. */
 function trimmed(client: PersistedClient): PersistedClient {
+  const counts = new Map<unknown, number>();
   const queries = [...client.clientState.queries]
     .sort((a, b) => b.state.dataUpdatedAt - a.state.dataUpdatedAt)
-    .slice(0, KEPT_QUERIES)
+    .filter(({ queryKey: [kind] }) => {
+      const newer = counts.get(kind) ?? 0;
+      counts.set(kind, newer + 1);
+      return newer < KEPT_OF_EACH_KIND;
+    })
     .map((query) => {
       const { pages, pageParams } = (query.state.data ?? {}) as Partial<InfiniteData<unknown>>;
       const data =
