@@ -16,6 +16,13 @@ async function openSettings(page: Page) {
   await button(page, 'Settings').click();
 }
 
+async function signOut(page: Page) {
+  await openSettings(page);
+  await button(page, /^Sign out/).click();
+  await page.getByRole('dialog').getByRole('button', { name: 'Sign out' }).click();
+  await expect(button(page, 'Send code')).toBeVisible();
+}
+
 test('a runner changes name, home and privacy, and is told when the move applies', async ({
   page,
   world,
@@ -90,15 +97,25 @@ test('after signing out, the next runner sees nothing of the last', async ({ pag
   const [first, second] = [await world.signUp('Lobo'), await world.signUp('Ana', '42173')];
   await first.run({ distanceM: 5000 });
   await signIn(page, first);
-  await openSettings(page);
-  await button(page, /^Sign out/).click();
-  await page.getByRole('dialog').getByRole('button', { name: 'Sign out' }).click();
+  await signOut(page);
 
   await expect(page.getByRole('textbox')).toBeEmpty();
   await enterEmailAndCode(page, second.email);
   await openTab(page, 'Profile');
   await expect(text(page, 'Run 1 km to set it')).toBeVisible();
   await expect(page.getByText('Lobo')).toHaveCount(0);
+});
+
+test('a tab that waited for another is signed out with it', async ({ page, context, world }) => {
+  await signIn(page, await world.signUp('Lobo'));
+  const second = await context.newPage();
+  await second.goto('/');
+  await expect(button(second, 'Use it here')).toBeVisible();
+  // The server never hears of it, so the token that the second tab saw still works.
+  await page.route('/auth/logout', (route) => route.abort());
+  await signOut(page);
+  await page.close();
+  await expect(button(second, 'Send code')).toBeVisible();
 });
 
 test('profile and settings show a runner’s figures, and are accessible', async ({

@@ -11,7 +11,9 @@ let started: Promise<void> | undefined;
  * mount the React tree again in the middle of a run. A failed start can be tried again.
  */
 export function start(): Promise<void> {
-  started ??= Promise.all([loadSession(), loadDeviceSettings()])
+  started ??= loadDeviceSettings()
+    // Not sooner: while the database waits for another browser tab, that tab can change the session.
+    .then(loadSession)
     .then(startQueryCache)
     .then(() => {
       startInviteLinks();
