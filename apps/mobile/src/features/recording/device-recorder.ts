@@ -46,9 +46,10 @@ const onRecorderChange = (listener: () => void): (() => void) =>
 /** Finds the runner's interrupted run, if any. Stopping pauses a run, and leaves it on the device. */
 export function startRecorder(ownerId: string): () => void {
   const stopTicks = liveRun.onTick(() => recorder.tick());
-  const visibility = AppState.addEventListener('change', (state) =>
-    recorder.setVisible(state !== 'background'),
-  );
+  const follow = (state: typeof AppState.currentState): void =>
+    recorder.setVisible(state !== 'background');
+  const visibility = AppState.addEventListener('change', follow);
+  follow(AppState.currentState);
   void recorder.open(ownerId);
   return () => {
     stopTicks();

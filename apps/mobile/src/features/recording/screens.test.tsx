@@ -2,6 +2,7 @@ import { cleanup, screen, waitFor } from '@testing-library/react';
 import userEvent from '@testing-library/user-event';
 import { straightTrack } from '@tracker/core/simulate';
 import type { Fix } from '@tracker/core/track';
+import { AppState } from 'react-native';
 import { afterEach, beforeEach, expect, test, vi } from 'vitest';
 import { database } from '../../platform/database';
 import { liveRun } from '../../platform/live-run';
@@ -138,6 +139,17 @@ test('without background location a banner warns, and the run starts all the sam
   await screen.findByText(/may stop when the screen locks/);
   await press('Start');
   await screen.findByRole('button', { name: 'Pause' });
+});
+
+test('a run is shown although the last runner was signed out with the app in the background', async () => {
+  const listen = vi.spyOn(AppState, 'addEventListener');
+  const signOut = startRecorder(ME.id);
+  listen.mock.calls[0]?.[1]('background');
+  signOut();
+  stops.push(startRecorder(ME.id));
+  await waitFor(() => expect(recorder.state.ready).toBe(true));
+  await start();
+  expect(recorder.state.run?.status).toBe('recording');
 });
 
 test('the lock screen is updated every 5 s and at once on a pause, and ends with the run', async () => {
