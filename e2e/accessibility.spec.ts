@@ -107,3 +107,56 @@ test('offline, loading and failed states are accessible', async ({ page, context
   await expect(text(page, 'No connection')).toBeVisible();
   await expectAccessibleInBothThemes(page);
 });
+
+test('an empty inbox and a server’s failure are accessible', async ({ page, world }) => {
+  await signIn(page, await world.signUp('Ana'));
+  await button(page, 'Inbox').click();
+  await expect(text(page, 'No news yet')).toBeVisible();
+  await expectAccessibleInBothThemes(page);
+
+  await button(page, 'Back').click();
+  const json = { error: { code: 'internal', message: 'Something went wrong.' } };
+  await page.route('**/rankings?*', (route) => route.fulfill({ status: 500, json }));
+  await openTab(page, 'Rankings');
+  await expect(text(page, 'That didn’t load')).toBeVisible();
+  await expectAccessibleInBothThemes(page);
+});
+
+test('the crash screen is accessible, and leads past an answer that broke Home', async ({
+  page,
+  world,
+}) => {
+  const ana = await world.signUp('Ana');
+  const json = { ...(await ana.api.getMe()), weekDaysM: null };
+  await page.route('/me', (route) => route.fulfill({ json }));
+  await page.goto('/');
+  await enterEmailAndCode(page, ana.email);
+  await expect(text(page, 'This screen broke')).toBeVisible();
+  await expectAccessibleInBothThemes(page);
+
+  await page.unroute('/me');
+  await button(page, 'Try again').click();
+  await expect(page.getByRole('heading', { name: 'Ana' })).toBeVisible();
+});
+
+test('the screens for a second tab and for storage that won’t open are accessible', async ({
+  page,
+  context,
+}) => {
+  await page.addInitScript(() => {
+    navigator.storage.getDirectory = () => {
+      delete (navigator.storage as Partial<StorageManager>).getDirectory;
+      return Promise.reject(new DOMException('Not allowed.', 'SecurityError'));
+    };
+  });
+  await page.goto('/');
+  await expect(text(page, 'Can’t open this device’s storage')).toBeVisible();
+  await expectAccessibleInBothThemes(page);
+  await button(page, 'Try again').click();
+  await expect(button(page, 'Send code')).toBeVisible();
+
+  const second = await context.newPage();
+  await second.goto('/');
+  await expect(text(second, 'Open in another tab')).toBeVisible();
+  await expectAccessibleInBothThemes(second);
+});
