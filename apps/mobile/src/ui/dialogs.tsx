@@ -3,6 +3,7 @@ import { useTranslation } from 'react-i18next';
 import { AccessibilityInfo, View } from 'react-native';
 import { useSafeAreaInsets } from 'react-native-safe-area-context';
 import { proxy, ref, useSnapshot } from 'valtio';
+import { errorText } from '../i18n';
 import { Button } from './button';
 import { Reveal } from './motion';
 import { Sheet } from './sheet';
@@ -42,6 +43,10 @@ export function confirm(question: Question): Promise<boolean> {
 export function toast(text: string): void {
   shown.toast = ref({ text });
   AccessibilityInfo.announceForAccessibility(text);
+}
+
+export function toastError(error: unknown): void {
+  toast(errorText(error));
 }
 
 /** Mounted once, at the root. */

@@ -3,9 +3,8 @@ import Ban from 'lucide-react-native/icons/ban';
 import type { ReactNode } from 'react';
 import { useTranslation } from 'react-i18next';
 import { api, refreshAll } from '../../data';
-import { errorText } from '../../i18n';
 import type { ScreenProps } from '../../navigation';
-import { Button, Card, EmptyState, ListRow, QueryView, Screen, toast } from '../../ui';
+import { Button, Card, EmptyState, ListRow, QueryView, Screen, toastError } from '../../ui';
 
 export function BlockedScreen({ navigation }: ScreenProps<'Blocked'>): ReactNode {
   const { t } = useTranslation('moderation');
@@ -13,7 +12,7 @@ export function BlockedScreen({ navigation }: ScreenProps<'Blocked'>): ReactNode
   const unblock = useMutation({
     mutationFn: (id: string) => api.unblock({ params: { id } }),
     onSuccess: refreshAll,
-    onError: (error) => toast(errorText(error)),
+    onError: toastError,
   });
   return (
     <Screen title={t('blockedTitle')} onBack={() => navigation.goBack()}>

@@ -4,8 +4,7 @@ import Ban from 'lucide-react-native/icons/ban';
 import { useState, type ReactNode } from 'react';
 import { useTranslation } from 'react-i18next';
 import { api, refreshAll } from '../../data';
-import { errorText } from '../../i18n';
-import { Banner, Card, ListRow, Section, Sheet, toast } from '../../ui';
+import { Card, ListRow, Section, Sheet, toast, toastError } from '../../ui';
 
 interface Person {
   subject: 'runner' | 'team';
@@ -13,6 +12,8 @@ interface Person {
   /** Null for a runner who is blocked already. */
   name: string | null;
 }
+
+type Action = ReportReason | 'block' | 'unblock';
 
 /** Report or block from a row: call `open` on a tap, and render `sheet`. */
 export function usePersonActions(): { open: (person: Person) => void; sheet: ReactNode } {
@@ -22,8 +23,8 @@ export function usePersonActions(): { open: (person: Person) => void; sheet: Rea
 
 function PersonSheet({ subject, id, name, onClose }: Person & { onClose: () => void }): ReactNode {
   const { t } = useTranslation(['moderation', 'common']);
-  const act = useMutation({
-    async mutationFn(action: ReportReason | 'block' | 'unblock') {
+  const { mutate } = useMutation({
+    async mutationFn(action: Action) {
       if (action === 'block' || action === 'unblock') {
         await api[action]({ params: { id } });
         void refreshAll();
@@ -32,23 +33,20 @@ function PersonSheet({ subject, id, name, onClose }: Person & { onClose: () => v
       await api.report({ body: { subject, id, reason: action } });
       return t('reported');
     },
-    onSuccess(done) {
-      onClose();
-      toast(done);
-    },
+    onSuccess: toast,
+    onError: toastError,
   });
+  function act(action: Action): void {
+    mutate(action);
+    onClose();
+  }
   const toggle = name === null ? 'unblock' : 'block';
   return (
     <Sheet title={name ?? t('common:blockedRunner')} onClose={onClose}>
-      {act.error && <Banner kind="warning" text={errorText(act.error)} />}
       <Section title={t('report')}>
         <Card flush>
           {REPORT_REASONS.map((reason) => (
-            <ListRow
-              key={reason}
-              title={t(`reasons.${reason}`)}
-              onPress={() => act.isPending || act.mutate(reason)}
-            />
+            <ListRow key={reason} title={t(`reasons.${reason}`)} onPress={() => act(reason)} />
           ))}
         </Card>
       </Section>
@@ -59,7 +57,7 @@ function PersonSheet({ subject, id, name, onClose }: Person & { onClose: () => v
             tone="down"
             title={t(toggle)}
             detail={t('blockDetail')}
-            onPress={() => act.mutate(toggle)}
+            onPress={() => act(toggle)}
           />
         </Card>
       )}

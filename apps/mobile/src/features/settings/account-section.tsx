@@ -6,9 +6,8 @@ import type { ReactNode } from 'react';
 import { useTranslation } from 'react-i18next';
 import { ActivityIndicator } from 'react-native';
 import { api, clearQueryCache, clearSession, session } from '../../data';
-import { errorText } from '../../i18n';
 import { files } from '../../platform/files';
-import { Card, confirm, ListRow, Section, toast } from '../../ui';
+import { Card, confirm, ListRow, Section, toast, toastError } from '../../ui';
 import { httpAuthClient } from '../auth';
 import { giveUpPush } from '../inbox';
 import { useRunUnderWay } from '../recording';
@@ -44,7 +43,7 @@ export function AccountSection(): ReactNode {
   const running = useRunUnderWay();
   const act = useMutation({
     mutationFn: (action: () => Promise<void>) => action(),
-    onError: (error) => toast(errorText(error)),
+    onError: toastError,
   });
   const spinnerFor = (action: () => Promise<void>): ReactNode =>
     act.isPending && act.variables === action ? <ActivityIndicator aria-hidden /> : undefined;

@@ -1,11 +1,10 @@
 import type { ReactNode } from 'react';
 import { useTranslation } from 'react-i18next';
 import { saveDeviceSettings, useDeviceSettings, type DeviceSettings } from '../../data';
-import { errorText } from '../../i18n';
-import { Card, ListRow, Section, Segmented, Text, toast, ToggleRow } from '../../ui';
+import { Card, ListRow, Section, Segmented, Text, toastError, ToggleRow } from '../../ui';
 
 function save(changes: Partial<DeviceSettings>): void {
-  saveDeviceSettings(changes).catch((error: unknown) => toast(errorText(error)));
+  saveDeviceSettings(changes).catch(toastError);
 }
 
 export function DeviceSection(): ReactNode {

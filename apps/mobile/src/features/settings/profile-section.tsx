@@ -4,7 +4,18 @@ import { useState, type ReactNode } from 'react';
 import { useForm } from 'react-hook-form';
 import { useTranslation } from 'react-i18next';
 import { errorText, useFormat } from '../../i18n';
-import { Banner, Button, Card, FormField, ListRow, Overlay, Section, Sheet, Text } from '../../ui';
+import {
+  Banner,
+  Button,
+  Card,
+  FormField,
+  ListRow,
+  Overlay,
+  Section,
+  Sheet,
+  Text,
+  toastError,
+} from '../../ui';
 import { PlacePicker, type PickedCity } from '../place-picker';
 import { useProfileChange } from './use-profile-change';
 
@@ -13,7 +24,7 @@ export function ProfileSection({ me }: { me: Me }): ReactNode {
   const format = useFormat();
   const [editing, setEditing] = useState<'name' | 'city' | null>(null);
   const [chosenCity, setChosenCity] = useState<PickedCity>();
-  const move = useProfileChange();
+  const move = useProfileChange(toastError);
   const close = (): void => setEditing(null);
   const { movesOn } = me;
 
@@ -23,7 +34,6 @@ export function ProfileSection({ me }: { me: Me }): ReactNode {
         <ListRow title={t('name')} detail={me.displayName} onPress={() => setEditing('name')} />
         <ListRow title={t('city')} detail={me.cityName} onPress={() => setEditing('city')} />
       </Card>
-      {move.error && <Banner kind="warning" text={errorText(move.error)} />}
       {movesOn && (
         <Banner
           text={t('movesOn', {

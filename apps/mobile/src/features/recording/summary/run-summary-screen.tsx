@@ -2,9 +2,8 @@ import Check from 'lucide-react-native/icons/check';
 import Scissors from 'lucide-react-native/icons/scissors';
 import { useEffect, useState, type ReactNode } from 'react';
 import { useTranslation } from 'react-i18next';
-import { errorText } from '../../../i18n';
 import { openTab, type ScreenProps } from '../../../navigation';
-import { Banner, Button, confirm, Row, Screen, toast } from '../../../ui';
+import { Banner, Button, confirm, Row, Screen, toastError } from '../../../ui';
 import { RunPlanResult } from '../../chase';
 import {
   RejectionNotice,
@@ -51,10 +50,7 @@ function Summary({ run, onBackToRun }: { run: FinishedRun; onBackToRun: () => vo
       danger: true,
     };
     if (!(await confirm(question))) return;
-    await recorder.discard().then(
-      () => openTab('Home'),
-      (error: unknown) => toast(errorText(error)),
-    );
+    await recorder.discard().then(() => openTab('Home'), toastError);
   }
 
   const choices = (

@@ -3,7 +3,7 @@ import CloudUpload from 'lucide-react-native/icons/cloud-upload';
 import type { ReactNode } from 'react';
 import { useTranslation } from 'react-i18next';
 import { errorText } from '../../../i18n';
-import { Banner, toast } from '../../../ui';
+import { Banner, toastError } from '../../../ui';
 import { outbox, useOutbox } from './device-outbox';
 
 /** Says why a saved run has not reached the server. Nothing, once it has. */
@@ -17,7 +17,7 @@ export function WaitingNotice({ runId }: { runId: string }): ReactNode {
   const reason = run.problem ? errorText(new ApiError(run.problem.code, run.problem.message)) : '';
   const action = {
     label: t('common:retry'),
-    onPress: () => void outbox.retry(run).catch((error: unknown) => toast(errorText(error))),
+    onPress: () => void outbox.retry(run).catch(toastError),
   };
   return run.status === 'refused' ? (
     <Banner kind="warning" text={t('waiting.refused', { reason })} action={action} />
