@@ -120,3 +120,23 @@ test('a delete that fails says so and leaves the run', async () => {
   await screen.findByText(/Can’t reach the server/);
   await screen.findByRole('img', { name: '2.50 km' });
 });
+
+test('a run that is deleted on its way to the server is deleted there once it arrives', async () => {
+  const happened: string[] = [];
+  let arrive = () => {};
+  const arrived = new Promise<void>((resolve) => (arrive = resolve));
+  answer('listRuns', { runs: [], nextCursor: null });
+  answer('getRun', RUN);
+  answer('uploadRun', () => arrived.then(() => (happened.push('uploaded'), RUN as never)));
+  answer('deleteRun', () => void happened.push('deleted'));
+  const saved = saveRun();
+  renderScreen(RunDetailScreen, { params: { runId: 'a' } });
+  await waitFor(() => expect(outbox.state.sendingId).toBe('a'));
+  await userEvent.click(await screen.findByRole('button', { name: 'Delete run' }));
+  await userEvent.click(await screen.findByRole('button', { name: 'Delete' }));
+  await screen.findByText('Run deleted');
+
+  arrive();
+  await saved;
+  await waitFor(() => expect(happened).toEqual(['uploaded', 'deleted']));
+});

@@ -17,6 +17,7 @@ import {
   Skeleton,
   Text,
   toast,
+  toastError,
 } from '../../../ui';
 import { ExportGpxButton } from '../../export';
 import { ShareRunButton } from '../share/share-run-button';
@@ -28,6 +29,9 @@ import { counts, type ListedRun } from './history-items';
 import { forgetKnownRun, knownRuns } from './history-query';
 import { RunTags } from './run-row';
 
+/** A long run's route is large. */
+const DETAIL_KEPT_MS = 3600_000;
+
 export function RunDetailScreen({ route, navigation }: ScreenProps<'RunDetail'>): ReactNode {
   const { runId } = route.params;
   const { t } = useTranslation('runs');
@@ -35,10 +39,9 @@ export function RunDetailScreen({ route, navigation }: ScreenProps<'RunDetail'>)
 
   const deletion = useMutation({
     mutationFn: () => (waiting ? deleteWaitingRun(runId) : deleteSyncedRun(runId)),
-    onError: (error) => toast(errorText(error)),
+    onError: toastError,
     onSuccess() {
       forgetKnownRun(runId);
-      navigation.goBack();
       toast(t('deleted'));
       void refreshAll();
     },
@@ -46,7 +49,8 @@ export function RunDetailScreen({ route, navigation }: ScreenProps<'RunDetail'>)
   async function askToDelete(): Promise<void> {
     const body = t(waiting ? 'deleteWaitingBody' : 'deleteBody');
     if (await confirm({ title: t('deleteTitle'), body, confirmLabel: t('delete'), danger: true }))
-      deletion.mutate();
+      // Given here, it doesn't run once the runner has left.
+      deletion.mutate(undefined, { onSuccess: () => navigation.goBack() });
   }
 
   return (
@@ -77,8 +81,12 @@ async function deleteSyncedRun(id: string): Promise<void> {
 
 async function deleteWaitingRun(id: string): Promise<void> {
   await outbox.remove(id);
-  // The server may have the run although its answer never came. If this fails too, history shows it.
-  void api.deleteRun({ params: { id } }).then(refreshAll, () => undefined);
+  // The server may have the run although its answer never came, or get it from an upload under way,
+  // which `send` waits for. If this fails too, history shows it.
+  void outbox
+    .send()
+    .then(() => api.deleteRun({ params: { id } }))
+    .then(refreshAll, () => undefined);
 }
 
 function SyncedDetail({ runId, gone }: { runId: string; gone: boolean }): ReactNode {
@@ -87,6 +95,7 @@ function SyncedDetail({ runId, gone }: { runId: string; gone: boolean }): ReactN
     queryKey: ['run', runId],
     queryFn: () => api.getRun({ params: { id: runId } }),
     enabled: !gone,
+    gcTime: DETAIL_KEPT_MS,
     meta: { persist: false },
   });
 
