@@ -12,3 +12,4 @@ export { clearQueryCache, queryClient, refreshAll, startQueryCache } from './que
 export { useServerInfo } from './server-info';
 export { clearSession, loadSession, onUnauthorized, saveSession, session } from './session';
 export { useStats } from './stats';
+export { useFetchMore } from './use-fetch-more';

@@ -3,10 +3,10 @@ import { useQuery } from '@tanstack/react-query';
 import type { InboxPage } from '@tracker/contract';
 import Bell from 'lucide-react-native/icons/bell';
 import BellOff from 'lucide-react-native/icons/bell-off';
-import { useEffect, type ReactNode } from 'react';
+import { useEffect, useMemo, type ReactNode } from 'react';
 import { useTranslation } from 'react-i18next';
 import { StyleSheet, View } from 'react-native';
-import { api } from '../../data';
+import { api, useFetchMore } from '../../data';
 import { useFormat } from '../../i18n';
 import type { ScreenProps } from '../../navigation';
 import { permissions } from '../../platform/permissions';
@@ -17,6 +17,7 @@ import { refreshInbox, useInbox } from './use-inbox';
 export function InboxScreen({ navigation }: ScreenProps<'Inbox'>): ReactNode {
   const { t } = useTranslation(['inbox', 'common']);
   const query = useInbox();
+  const fetchMore = useFetchMore(query);
   const newest = query.data?.pages[0]?.items[0];
   useMarkRead(newest?.unread ? newest.id : undefined);
   return (
@@ -25,12 +26,7 @@ export function InboxScreen({ navigation }: ScreenProps<'Inbox'>): ReactNode {
       <QueryView query={query}>
         {({ pages }) =>
           newest ? (
-            <Messages
-              pages={pages}
-              onEndReached={() =>
-                query.hasNextPage && void query.fetchNextPage({ cancelRefetch: false })
-              }
-            />
+            <Messages pages={pages} onEndReached={fetchMore} />
           ) : (
             <EmptyState
               icon={Bell}
@@ -62,7 +58,7 @@ function Messages({
   onEndReached: () => void;
 }): ReactNode {
   const format = useFormat();
-  const items = pages.flatMap((page) => page.items);
+  const items = useMemo(() => pages.flatMap((page) => page.items), [pages]);
   return (
     <FlashList
       data={items}

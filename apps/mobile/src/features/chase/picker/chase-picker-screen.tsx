@@ -3,10 +3,10 @@ import type { ChasePage, ChaseScope } from '@tracker/contract';
 import { DISTANCE_BANDS, type DistanceBand } from '@tracker/core/chase';
 import Crosshair from 'lucide-react-native/icons/crosshair';
 import MapIcon from 'lucide-react-native/icons/map';
-import { useState, type ReactNode } from 'react';
+import { useMemo, useState, type ReactNode } from 'react';
 import { useTranslation } from 'react-i18next';
 import { StyleSheet } from 'react-native';
-import { useMe } from '../../../data';
+import { useFetchMore, useMe } from '../../../data';
 import type { ScreenProps } from '../../../navigation';
 import {
   Banner,
@@ -31,6 +31,7 @@ export function ChasePickerScreen({ navigation }: ScreenProps<'ChasePicker'>): R
   const [scope, setScope] = useState<ChaseScope>('city');
   const [band, setBand] = useState<DistanceBand | 'all'>('all');
   const query = useTargets(scope, band === 'all' ? undefined : band);
+  const fetchMore = useFetchMore(query);
   const picking = usePicking((chase) => navigation.navigate('Run', { chase }));
 
   const emptyCity = {
@@ -84,9 +85,7 @@ export function ChasePickerScreen({ navigation }: ScreenProps<'ChasePicker'>): R
               key={`${scope} ${band}`}
               pages={pages}
               picking={picking}
-              onEndReached={() =>
-                query.hasNextPage && void query.fetchNextPage({ cancelRefetch: false })
-              }
+              onEndReached={fetchMore}
             />
           ) : (
             <EmptyState icon={Crosshair} {...(scope === 'city' ? emptyCity : emptyProvince)} />
@@ -105,10 +104,12 @@ interface TargetListProps {
 
 function TargetList({ pages, picking, onEndReached }: TargetListProps): ReactNode {
   const { t } = useTranslation('chase');
-  const targets = pages.flatMap((page) => page.targets);
-  const best = targets.find((target) => !target.beaten) ?? targets[0];
+  const { best, others } = useMemo(() => {
+    const targets = pages.flatMap((page) => page.targets);
+    const first = targets.find((target) => !target.beaten) ?? targets[0];
+    return { best: first, others: targets.filter((target) => target !== first) };
+  }, [pages]);
   if (!pages[0] || !best) return null;
-  const others = targets.filter((target) => target !== best);
   const shared = { today: pages[0].today, ownPaceSecPerKm: pages[0].ownPaceSecPerKm, picking };
   return (
     <FlashList

@@ -4,6 +4,7 @@ import FileUp from 'lucide-react-native/icons/file-up';
 import Footprints from 'lucide-react-native/icons/footprints';
 import { useCallback, useMemo, type ReactNode } from 'react';
 import { useTranslation } from 'react-i18next';
+import { useFetchMore } from '../../../data';
 import { errorText } from '../../../i18n';
 import type { ScreenProps } from '../../../navigation';
 import {
@@ -27,7 +28,8 @@ export function HistoryScreen({ navigation }: ScreenProps<'History'>): ReactNode
   const { t } = useTranslation(['runs', 'common']);
   const query = useInfiniteQuery(historyQuery);
   const { runs: waiting } = useOutbox();
-  const { data, hasNextPage, isFetching, error } = query;
+  const { data, hasNextPage, error } = query;
+  const fetchMore = useFetchMore(query);
   const items = useMemo(
     () => historyItems(data?.pages.flatMap((page) => page.runs) ?? [], waiting, !hasNextPage),
     [data, waiting, hasNextPage],
@@ -86,7 +88,7 @@ export function HistoryScreen({ navigation }: ScreenProps<'History'>): ReactNode
             renderItem={renderItem}
             // A new run at the top must be seen, not scrolled past.
             maintainVisibleContentPosition={{ disabled: true }}
-            onEndReached={() => void (hasNextPage && !isFetching && query.fetchNextPage())}
+            onEndReached={fetchMore}
             ListFooterComponent={query.isFetchingNextPage ? <Skeleton rows={2} /> : null}
           />
         </>
