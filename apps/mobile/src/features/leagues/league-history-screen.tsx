@@ -3,6 +3,7 @@ import Trophy from 'lucide-react-native/icons/trophy';
 import type { ReactNode } from 'react';
 import { useTranslation } from 'react-i18next';
 import { StyleSheet, View } from 'react-native';
+import { useFetchMore } from '../../data';
 import { openTab, type ScreenProps } from '../../navigation';
 import { EmptyState, PeriodControl, LIST_DRAW_DISTANCE, QueryView, Screen, space } from '../../ui';
 import { useLeagueResults } from './queries';
@@ -16,9 +17,7 @@ export function LeagueHistoryScreen({
   const periodName = usePeriodName();
   const { period } = route.params;
   const query = useLeagueResults(period);
-  const loadMore = (): void => {
-    if (query.hasNextPage && !query.isFetching) void query.fetchNextPage();
-  };
+  const fetchMore = useFetchMore(query);
   return (
     <Screen title={t('history.title')} onBack={() => navigation.goBack()} scroll={false}>
       <View style={styles.control}>
@@ -47,7 +46,7 @@ export function LeagueHistoryScreen({
               drawDistance={LIST_DRAW_DISTANCE}
               keyExtractor={(result) => result.firstDay}
               renderItem={({ item }) => <ResultRow title={periodName(item)} result={item} />}
-              onEndReached={loadMore}
+              onEndReached={fetchMore}
             />
           )
         }

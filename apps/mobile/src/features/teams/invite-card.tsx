@@ -3,9 +3,8 @@ import Share2 from 'lucide-react-native/icons/share-2';
 import type { ReactNode } from 'react';
 import { useTranslation } from 'react-i18next';
 import { StyleSheet } from 'react-native';
-import { errorText } from '../../i18n';
 import { files } from '../../platform/files';
-import { Button, Card, Section, Text, toast } from '../../ui';
+import { Button, Card, Section, Text, toast, toastError } from '../../ui';
 import { inviteLink } from './invite-link';
 
 export function InviteCard({ team, inviteCode }: { team: Team; inviteCode: string }): ReactNode {
@@ -17,10 +16,9 @@ export function InviteCard({ team, inviteCode }: { team: Team; inviteCode: strin
       code: inviteCode,
       link: inviteLink(inviteCode),
     });
-    files.shareText(message).then(
-      (result) => result === 'copied' && toast(t('invite.copied')),
-      (error: unknown) => toast(errorText(error)),
-    );
+    files
+      .shareText(message)
+      .then((result) => result === 'copied' && toast(t('invite.copied')), toastError);
   };
   return (
     <Section

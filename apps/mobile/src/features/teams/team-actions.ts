@@ -1,7 +1,6 @@
 import { useTranslation } from 'react-i18next';
 import { api, refreshAll } from '../../data';
-import { errorText } from '../../i18n';
-import { confirm, toast } from '../../ui';
+import { confirm, toast, toastError } from '../../ui';
 
 const REQUESTS = {
   replaceCode: () => api.replaceInviteCode(),
@@ -33,7 +32,7 @@ export function useTeamAction(): (
       await REQUESTS[action](id);
       toast(t(`${action}.done`, { name }));
     } catch (error) {
-      toast(errorText(error));
+      toastError(error);
     }
     // A refusal usually means that the team has changed meanwhile.
     await refreshAll();
