@@ -44,7 +44,7 @@ async function alertsBefore(db: Db, runnerId: string, beforeId: number): Promise
 
 async function resultsBefore(db: Db, runnerId: string, beforeId: number): Promise<Item[]> {
   const { rows } = await sql<ToldResult>`
-    ${resultsToldTo(runnerId)} where id < ${beforeId} order by id desc limit ${PAGE_SIZE + 1}
+    ${resultsToldTo(runnerId, 'all')} where id < ${beforeId} order by id desc limit ${PAGE_SIZE + 1}
   `.execute(db);
   return rows.map(({ id, created_at, period, outcome, position, division }) => ({
     id,
@@ -88,7 +88,7 @@ export async function readInbox(
 export function hasUnread(runnerId: string): RawBuilder<boolean> {
   return sql`(
     exists (select from inbox_alerts where runner_id = ${runnerId} and id > ${readUpTo(runnerId)})
-    or exists (${resultsToldTo(runnerId, 1)} where id > ${readUpTo(runnerId)})
+    or exists (${resultsToldTo(runnerId, 'latest')} where id > ${readUpTo(runnerId)})
   )`;
 }
 

@@ -25,6 +25,7 @@ const QUIET_FROM_HOUR = 22;
 const QUIET_UNTIL_HOUR = 8;
 const PUSH_LIFE_SECONDS = 86_400;
 const DAYS_IN_INBOX = 90;
+const FEWEST_DAYS: Record<Period, number> = { day: 1, week: 7, month: 28, year: 365 };
 const GROUPS_A_BATCH = 30;
 
 const toldColumns = sql`id, created_at, runner_id, period, outcome, position, division`;
@@ -41,17 +42,17 @@ export async function announceLeagueResults(
     .execute();
 }
 
-/** The results in a runner's inbox, out of their `latest` of each kind of period. */
-export function resultsToldTo(
-  runnerId: string,
-  latest = DAYS_IN_INBOX + 1,
-): RawBuilder<ToldResult> {
-  // Both limits keep these look-ups by key, however long the runner's past.
+/** The results in a runner's inbox: all, or the latest of each kind of period. */
+export function resultsToldTo(runnerId: string, which: 'all' | 'latest'): RawBuilder<ToldResult> {
+  const most = PERIODS.map((period) =>
+    which === 'all' ? Math.ceil(DAYS_IN_INBOX / FEWEST_DAYS[period]) + 1 : 1,
+  );
+  // The last limit keeps each notice a look-up, where a join could walk through all of them.
   return sql`
-    select ${toldColumns} from unnest(${PERIODS}::text[]) kind,
+    select ${toldColumns} from unnest(${PERIODS}::text[], ${most}::int[]) kinds (kind, most),
     lateral (
       select * from league_entries where runner_id = ${runnerId} and period = kind and outcome is not null
-      order by first_day desc limit ${sql.lit(latest)}
+      order by first_day desc limit most
     ) entry,
     lateral (select id, created_at from league_notices where league_id = entry.league_id limit 1) notice`;
 }
