@@ -5,7 +5,9 @@ import {
   enterEmailAndCode,
   expect,
   expectAccessibleInBothThemes,
+  openSettings,
   openTab,
+  setUpProfile,
   signIn,
   test,
   text,
@@ -26,15 +28,7 @@ async function checkSheets(page: Page, ...path: [opener: string | RegExp, title:
 }
 
 test('a newcomer’s permission step and empty screens are accessible', async ({ page }) => {
-  await page.goto('/');
-  await enterEmailAndCode(page, 'newcomer@example.com');
-  await page.getByRole('textbox', { name: 'Display name' }).fill('Lobo');
-  await button(page, 'Choose your city').click();
-  await page.getByLabel('Search for a city').fill('Soria');
-  await button(page, /^Soria/)
-    .first()
-    .click();
-  await button(page, 'Continue').click();
+  await setUpProfile(page, 'Lobo', 'Soria');
   await expect(button(page, 'Allow location')).toBeVisible();
   await expectAccessibleInBothThemes(page);
 
@@ -66,8 +60,7 @@ test('the share card and the name sheet are accessible', async ({ page, world })
   await checkSheets(page, ['Share a picture', 'Share this run']);
 
   await page.reload();
-  await openTab(page, 'Profile');
-  await button(page, 'Settings').click();
+  await openSettings(page);
   await checkSheets(page, [/Display name/, 'Change your name']);
 });
 

@@ -5,16 +5,12 @@ import {
   enterEmailAndCode,
   expect,
   expectAccessibleInBothThemes,
+  openSettings,
   openTab,
   signIn,
   test,
   text,
 } from './support';
-
-async function openSettings(page: Page) {
-  await openTab(page, 'Profile');
-  await button(page, 'Settings').click();
-}
 
 async function signOut(page: Page) {
   await openSettings(page);

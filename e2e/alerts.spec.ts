@@ -3,6 +3,7 @@ import {
   button,
   expect,
   expectAccessibleInBothThemes,
+  openSettings,
   openTab,
   signIn,
   test,
@@ -32,8 +33,7 @@ test('acceptance check 11: a start in the city sends a push, and none with the t
 
   await allowGps(page);
   await signIn(page, lobo);
-  await openTab(page, 'Profile');
-  await button(page, 'Settings').click();
+  await openSettings(page);
   await page.getByRole('switch', { name: /^City alerts/ }).click();
   await expect.poll(async () => (await lobo.api.getMe()).cityAlerts).toBe(false);
   await startAsAna();

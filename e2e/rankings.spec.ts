@@ -3,6 +3,7 @@ import {
   button,
   expect,
   expectAccessibleInBothThemes,
+  openSettings,
   openTab,
   signIn,
   test,
@@ -88,8 +89,7 @@ test('a blocked runner loses their name until they are unblocked', async ({ page
   await button(page, /^Block /).click();
   await expect(button(page, /Place 1, Blocked runner/)).toBeVisible();
 
-  await openTab(page, 'Profile');
-  await button(page, 'Settings').click();
+  await openSettings(page);
   await button(page, 'Blocked runners').click();
   await button(page, 'Unblock').click();
   await expect(text(page, 'Nobody is blocked')).toBeVisible();

@@ -4,7 +4,7 @@ import {
   button,
   expect,
   expectAccessibleInBothThemes,
-  openTab,
+  openSettings,
   signIn,
   test,
   text,
@@ -43,8 +43,7 @@ test('a deletion that ends late leaves the runner where they have gone', async (
 
 test('a privacy switch that fails after the runner has left says so', async ({ page, world }) => {
   await signIn(page, await world.signUp('Ana'));
-  await openTab(page, 'Profile');
-  await button(page, 'Settings').click();
+  await openSettings(page);
   const release = await hold(page, 'PATCH', /^\/me$/);
   await page.getByRole('switch', { name: /Let others chase/ }).click();
   await button(page, 'Back').click();

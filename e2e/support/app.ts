@@ -16,6 +16,11 @@ export async function openTab(page: Page, name: string): Promise<void> {
   await page.getByRole('tab', { name }).click();
 }
 
+export async function openSettings(page: Page): Promise<void> {
+  await openTab(page, 'Profile');
+  await button(page, 'Settings').click();
+}
+
 export async function enterEmailAndCode(page: Page, email: string): Promise<void> {
   await page.getByRole('textbox').fill(email);
   await page.getByRole('textbox').press('Enter');
@@ -29,8 +34,8 @@ export async function signIn(page: Page, runner: Runner, path = '/'): Promise<vo
   await expect(page.getByRole('tablist')).toBeVisible();
 }
 
-/** A newcomer's way from the first screen to Home. */
-export async function signUp(page: Page, name: string, city: string): Promise<void> {
+/** A newcomer's way from the first screen to a saved profile. */
+export async function setUpProfile(page: Page, name: string, city: string): Promise<void> {
   await page.goto('/');
   await enterEmailAndCode(page, 'newcomer@example.com');
   await page.getByRole('textbox', { name: 'Display name' }).fill(name);
@@ -40,6 +45,11 @@ export async function signUp(page: Page, name: string, city: string): Promise<vo
     .first()
     .click();
   await button(page, 'Continue').click();
+}
+
+/** The same, and on to Home. */
+export async function signUp(page: Page, name: string, city: string): Promise<void> {
+  await setUpProfile(page, name, city);
   const skip = button(page, 'Not now');
   await expect(skip.or(page.getByRole('tablist'))).toBeVisible();
   if (await skip.isVisible()) await skip.click();
