@@ -1,4 +1,4 @@
-import { array, boolean, mixed, number, string } from 'yup';
+import { array, boolean, mixed, number, object, string } from 'yup';
 import type { ArraySchema, AnyObject, ISchema, MixedSchema, StringSchema } from 'yup';
 
 // Short names for the parts of an answer. What callers send is described in fields.ts.
@@ -26,3 +26,6 @@ export function described<Value extends object>(
 ): MixedSchema<Value> {
   return mixed<Value>().defined().meta({ jsonSchema: { type, description } });
 }
+
+/** A name or an id for each level of zone. */
+export const byZone = object({ city: str, province: str, region: str, country: str });

@@ -1,7 +1,7 @@
 import { object, type InferType } from 'yup';
 import { flag, NAME_LENGTH, placeId, publicName } from '../fields';
 import type { Route } from '../route';
-import { bool, int, isoDate, listOf, oneOf, str } from '../shapes';
+import { bool, byZone, int, isoDate, listOf, oneOf, str } from '../shapes';
 import { LANGUAGES } from './auth';
 import { rankingRow } from './rankings';
 
@@ -47,7 +47,7 @@ const me = object({
   today: isoDate,
   ranks: object({ city: rank, province: rank, region: rank, country: rank }),
   /** The zones that this week's ranks are in. */
-  zoneNames: object({ city: str, province: str, region: str, country: str }),
+  zoneNames: byZone,
   /** The runner to pass next in the city this week. */
   ahead: rankingRow.nullable().defined(),
   /** After a move: the first day on which each kind of period counts for the new home. */

@@ -1,7 +1,7 @@
 import { object, type InferType } from 'yup';
 import { byId, publicName, text, withoutSpaces } from '../fields';
 import type { Route } from '../route';
-import { bool, int, isoDate, listOf, oneOf, str } from '../shapes';
+import { bool, byZone, int, isoDate, listOf, oneOf, str } from '../shapes';
 import { PERIODS } from './rankings';
 
 export const TEAM_SIZE = 10;
@@ -56,8 +56,8 @@ const team = object({
   /** Most metres first. */
   members: listOf(teamMember),
   ranks: object({ city: rank, province: rank, region: rank, country: rank, international: rank }),
-  zoneIds: object({ city: str, province: str, region: str, country: str }),
-  zoneNames: object({ city: str, province: str, region: str, country: str }),
+  zoneIds: byZone,
+  zoneNames: byZone,
   /** Changes when the roster or the team's details do. */
   liveTopic: str,
   /** Changes when any team's metres do. */

@@ -5,7 +5,7 @@ export const GROUP_SIZE = 30;
 /** A league outlives its period by this much, so that a run across midnight still arrives. */
 export const CLOSING_DELAY_MS = 3 * 60 * 60 * 1000;
 
-export const SMALLEST_CONTEST = 3;
+const SMALLEST_CONTEST = 3;
 const MOST_MOVED = 5;
 
 export const OUTCOMES = ['promoted', 'stayed', 'relegated'] as const;

@@ -162,7 +162,7 @@ async function fileAlert(db: Db, alert: Alert, candidates: string[]): Promise<st
   return rows.map((row) => row.runner_id);
 }
 
-/** A start is remembered only to tell a repeat from a new one. */
+/** Their starts go with them, which are remembered only to tell a repeat from a new one. */
 export async function dropOldAlerts(db: Db, now: Date): Promise<void> {
   const oldest = after(now, -KEPT_MS);
   await db.deleteFrom('inbox_alerts').where('created_at', '<', oldest).execute();
